@@ -1,4 +1,4 @@
-import Joi from 'joi';
+import type Joi from 'joi';
 import { compressToUpcE, normalizeBarcode, parseBarcode } from '../../src/core/products/barcode';
 import { LookupError } from '../../src/core/products/lookupError';
 import type { Product } from '../../src/core/products/product';
@@ -8,7 +8,7 @@ import type { FoodSearch } from '../../src/services/foodSearch';
 import { convertToProduct } from './openFoodFactsProduct';
 import {
   FIELD_NAMES,
-  notFoundReplySchema,
+  parseReply,
   productReplySchema,
   searchReplySchema,
 } from './openFoodFactsReply';
@@ -85,8 +85,7 @@ export function createOpenFoodFacts({
         throw new LookupError('busy');
       }
       if (!response.ok && response.status !== 404) throw new LookupError('unavailable');
-      const body: unknown = await response.json();
-      return notFoundReplySchema.validate(body).error ? Joi.attempt(body, schema) : null;
+      return parseReply(await response.json(), schema);
     } catch (cause) {
       throw cause instanceof LookupError ? cause : new LookupError('unavailable', { cause });
     } finally {

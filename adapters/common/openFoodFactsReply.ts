@@ -72,7 +72,12 @@ export const searchReplySchema = Joi.object<{ products: ProductRecord[] }>({
 }).prefs({ allowUnknown: true });
 
 /** As API v3 says it, and as the earlier versions do. */
-export const notFoundReplySchema = Joi.alternatives(
+const notFoundReplySchema = Joi.alternatives(
   Joi.object({ result: Joi.object({ id: 'product_not_found' }) }),
   Joi.object({ status: 0 }),
 ).prefs({ allowUnknown: true, presence: 'required' });
+
+/** Null if `body` says that there is no such product. Throws if it does not match `schema`. */
+export function parseReply<Reply>(body: unknown, schema: Joi.ObjectSchema<Reply>): Reply | null {
+  return notFoundReplySchema.validate(body).error ? Joi.attempt(body, schema) : null;
+}

@@ -6,6 +6,7 @@ import { useIsOnboarded } from '../data/hooks';
 import { ClientBanner } from '../features/clients/ClientBanner';
 import { OnboardingScreen } from '../features/onboarding/OnboardingScreen';
 import { BackgroundTasks } from '../shell/BackgroundTasks';
+import { Deferred } from '../ui/Deferred';
 import { blockDoubleTap } from '../ui/DoubleTapGuard';
 import { useIsWide } from '../ui/layout';
 import { Overlays } from '../ui/sheet/Overlays';
@@ -76,7 +77,9 @@ export function RootNavigator(): ReactNode {
           </RootStack.Navigator>
         </Stack>
       </Stack>
-      <BackgroundTasks />
+      <Deferred>
+        <BackgroundTasks />
+      </Deferred>
       <Overlays />
     </NavigationContainer>
   );

@@ -1,5 +1,6 @@
 import { type ReactNode, useState } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
+import useLatestCallback from 'use-latest-callback';
 import { type Glyph, Icon } from './Icon';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
@@ -39,19 +40,20 @@ export function Button({
   const [isBusy, setBusy] = useState(false);
   const { ground, ink } = VARIANTS[variant];
 
-  function press(): void {
+  // Stable, so that a new `onPress` renders nothing below this component.
+  const handlePress = useLatestCallback(() => {
     const work = isBusy ? null : onPress();
     if (!(work instanceof Promise)) return;
     setBusy(true);
     void work.catch(showFailure).finally(() => setBusy(false));
-  }
+  });
 
   return (
     <Tappable
       aria-label={spokenLabel ?? label}
       aria-busy={isBusy}
       disabled={disabled}
-      onPress={press}
+      onPress={handlePress}
       style={[
         styles.button,
         iconOnly ? styles.round : styles.labelled,

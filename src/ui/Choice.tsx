@@ -85,28 +85,36 @@ interface OneProps<T> extends GroupProps<T> {
   onChange: (value: T) => unknown;
 }
 
+function Segment({ label, checked, onPress }: Omit<ChipProps, 'role'>): ReactNode {
+  const styles = useStyles();
+  return (
+    <Tappable
+      role="radio"
+      aria-checked={checked}
+      onPress={onPress}
+      style={[styles.segment, checked && styles.segmentOn]}
+    >
+      <Text variant="label" color={checked ? 'onAccent' : 'text'} align="center">
+        {label}
+      </Text>
+    </Tappable>
+  );
+}
+
 /** One of a few short options, side by side. */
 export function Segmented<T>({ options, value, onChange, ...group }: OneProps<T>): ReactNode {
   const styles = useStyles();
   return (
     <Group {...group} role="radiogroup">
       <View style={styles.track}>
-        {options.map((option) => {
-          const checked = option.value === value;
-          return (
-            <Tappable
-              key={option.label}
-              role="radio"
-              aria-checked={checked}
-              onPress={() => onChange(option.value)}
-              style={[styles.segment, checked && styles.segmentOn]}
-            >
-              <Text variant="label" color={checked ? 'onAccent' : 'text'} align="center">
-                {option.label}
-              </Text>
-            </Tappable>
-          );
-        })}
+        {options.map((option) => (
+          <Segment
+            key={option.label}
+            label={option.label}
+            checked={option.value === value}
+            onPress={() => onChange(option.value)}
+          />
+        ))}
       </View>
     </Group>
   );

@@ -21,6 +21,9 @@ interface Props<T> {
   empty?: ReactElement | null;
 }
 
+/** How far beyond the viewport rows are mounted. This is the library's default on phones only. */
+const DRAW_DISTANCE = 250;
+
 const NO_SCROLL_ANCHORING = { disabled: true };
 
 /** A virtualised card: only the visible rows are mounted. */
@@ -63,6 +66,7 @@ export function List<T extends ListItem>({
       data={items}
       keyExtractor={({ id }) => id}
       renderItem={renderCell}
+      drawDistance={DRAW_DISTANCE}
       ListHeaderComponent={header}
       ListHeaderComponentStyle={styles.header}
       ListFooterComponent={footer}

@@ -1,8 +1,9 @@
-import { NavigationContainerRefContext, useNavigation } from '@react-navigation/native';
+import { useNavigation } from '@react-navigation/native';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import { type ReactNode, useContext, useDeferredValue, useEffect } from 'react';
+import { type ReactNode, useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from './Button';
+import { useIsFirstFrame } from './firstFrame';
 import { FormScrollView } from './FormScrollView';
 import { useBottomInset } from './keyboard';
 import { Stack } from './Stack';
@@ -28,12 +29,6 @@ interface Props {
   children: ReactNode;
 }
 
-/** After start-up, a screen's first frame omits its body, so that its transition starts at once. */
-function useIsBodyMounted(): boolean {
-  const isStartUp = !useContext(NavigationContainerRefContext)?.isReady();
-  return useDeferredValue(true, isStartUp);
-}
-
 export function Screen({
   title,
   subtitle,
@@ -50,13 +45,12 @@ export function Screen({
   const bottom = useBottomInset();
   const column = [styles.column, !fullWidth && styles.readable];
   const isPushed = level === 'pushed';
-  const isBodyMounted = useIsBodyMounted();
-  const body = isBodyMounted && children;
+  const isFirstFrame = useIsFirstFrame();
   useEffect(() => navigation.setOptions({ title }), [navigation, title]);
   return (
     <View
       role="main"
-      aria-busy={!isBodyMounted}
+      aria-busy={isFirstFrame}
       style={[styles.screen, level !== 'tab' && { paddingBottom: bottom }]}
     >
       <View style={[column, styles.header, styles[`${level}Header`]]}>
@@ -82,17 +76,23 @@ export function Screen({
           {actions}
         </Stack>
       </View>
-      {pinned ? <View style={[column, styles.pinned]}>{pinned}</View> : null}
-      {scrolls ? (
-        <FormScrollView contentContainerStyle={[column, styles.content]}>{body}</FormScrollView>
-      ) : (
-        <View style={[column, styles.list]}>{body}</View>
+      {!isFirstFrame && (
+        <>
+          {pinned ? <View style={[column, styles.pinned]}>{pinned}</View> : null}
+          {scrolls ? (
+            <FormScrollView contentContainerStyle={[column, styles.content]}>
+              {children}
+            </FormScrollView>
+          ) : (
+            <View style={[column, styles.list]}>{children}</View>
+          )}
+          {footer ? (
+            <View style={styles.footer}>
+              <View style={[column, styles.footerContent]}>{footer}</View>
+            </View>
+          ) : null}
+        </>
       )}
-      {footer ? (
-        <View style={styles.footer}>
-          <View style={[column, styles.footerContent]}>{footer}</View>
-        </View>
-      ) : null}
     </View>
   );
 }

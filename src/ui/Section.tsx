@@ -1,5 +1,6 @@
 import { Children, Fragment, isValidElement, type ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { Deferred } from './Deferred';
 import { Stack } from './Stack';
 import { Text } from './Text';
 import { themedStyles } from './theme';
@@ -12,17 +13,33 @@ export function Divider(): ReactNode {
 /** One shared element, which React skips when a card renders again. */
 const DIVIDER = <Divider />;
 
+interface CardProps {
+  label?: string;
+  /** How many children fit in the viewport. The others mount and update a frame later. */
+  eagerCount?: number;
+  children: ReactNode;
+}
+
 /** A white group, with a hairline between its children. */
-export function Card({ label, children }: { label?: string; children: ReactNode }): ReactNode {
+export function Card({ label, eagerCount, children }: CardProps): ReactNode {
   const styles = useStyles();
   return (
     <View style={styles.card} {...(label && { role: 'group', 'aria-label': label })}>
-      {Children.toArray(children).map((child, index) => (
-        <Fragment key={isValidElement(child) ? child.key : index}>
-          {index > 0 && DIVIDER}
-          {child}
-        </Fragment>
-      ))}
+      {Children.toArray(children).map((child, index) => {
+        const key = isValidElement(child) ? child.key : index;
+        const item = (
+          <Fragment key={key}>
+            {index > 0 && DIVIDER}
+            {child}
+          </Fragment>
+        );
+        if (eagerCount === undefined) return item;
+        return (
+          <Deferred key={key} isEnabled={index >= eagerCount}>
+            {item}
+          </Deferred>
+        );
+      })}
     </View>
   );
 }

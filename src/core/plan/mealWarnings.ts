@@ -5,11 +5,13 @@ import { paleoStatusOf, suitabilityOf, suitabilityWarnings } from '../planner/su
 import { listOf } from '../text/names';
 import type { Plan } from './plan';
 
+export const WARNING_CONTEXT_KEYS = ['persons', 'settings', 'foodById', 'deletedIds'] as const;
+
+/** The parts of a plan that a meal's warnings depend on. */
+export type WarningContext = Pick<Plan, (typeof WARNING_CONTEXT_KEYS)[number]>;
+
 /** One sentence for each exclusion, non-paleo food or deleted food among `items`. */
-export function listMealWarnings(
-  items: readonly Ingredient[],
-  plan: Pick<Plan, 'persons' | 'settings' | 'foodById' | 'deletedIds'>,
-): string[] {
+export function listMealWarnings(items: readonly Ingredient[], plan: WarningContext): string[] {
   const warnings = suitabilityWarnings(suitabilityOf(items, plan));
   const paleo = paleoStatusOf(items, plan.foodById);
   if (plan.settings.programme === 'paleo' && paleo.status === 'notPaleo') {
@@ -25,7 +27,7 @@ export function listMealWarnings(
 }
 
 /** Also flags a meal that was deleted on one device while it was planned on another. */
-export function listEntryWarnings(meal: Meal, plan: Plan): string[] {
+export function listEntryWarnings(meal: Meal, plan: WarningContext): string[] {
   const warnings = listMealWarnings(meal.items, plan);
   return plan.deletedIds.has(meal.id)
     ? ['This meal was deleted from Meals.', ...warnings]

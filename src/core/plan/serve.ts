@@ -119,10 +119,15 @@ export function serveMeal(household: Household, meal: Meal): ServedMeal {
   );
 }
 
-function personDayOf(person: Person, entries: readonly ServedEntry[]): PersonDay {
-  const eaten = entries.flatMap(({ totals, plates }) =>
-    plates.filter((plate) => plate.person === person).map((plate) => ({ ...plate, totals })),
-  );
+function sumPersonDay(
+  person: Person,
+  personIndex: number,
+  entries: readonly ServedEntry[],
+): PersonDay {
+  const eaten = entries.map(({ totals, plates }) => {
+    const { factor, extraFatG } = plates[personIndex] as Plate;
+    return { totals, factor, extraFatG };
+  });
   const total = (saved: (totals: Totals) => number): number =>
     sumBy(eaten, ({ totals, factor }) => saved(totals) * factor);
   const addedFatG = sumBy(eaten, (plate) => plate.extraFatG);
@@ -156,5 +161,6 @@ export function serveDay(household: Household, day: Weekday): ServedDay {
     entry,
     ...serve(dish, entry, counts[courseOf(dish.meal.type)], household),
   }));
-  return { day, entries, persons: household.persons.map((person) => personDayOf(person, entries)) };
+  const persons = household.persons.map((person, index) => sumPersonDay(person, index, entries));
+  return { day, entries, persons };
 }

@@ -46,6 +46,16 @@ function fillSlots(
   });
 }
 
+/** A plan is immutable, so each shuffle reuses the candidates of the first proposal. */
+const candidatesByPlan = new WeakMap<PlannerInput, Candidate[]>();
+
+function listCandidates(plan: PlannerInput): Candidate[] {
+  const candidates =
+    candidatesByPlan.get(plan) ?? plan.meals.map((meal) => createCandidate(meal, plan));
+  candidatesByPlan.set(plan, candidates);
+  return candidates;
+}
+
 function filterEligible(candidates: readonly Candidate[], type: MealType): Candidate[] {
   return candidates.filter(({ meal, rejection }) => meal.type === type && !rejection);
 }
@@ -63,7 +73,7 @@ export function proposeWeek(
   pinEdits: PinEdits = new Map(),
 ): Proposal {
   const random = createRandom(seed);
-  const candidates = plan.meals.map((meal) => createCandidate(meal, plan));
+  const candidates = listCandidates(plan);
   const getPool = memoize((type: MealType) =>
     shuffleItems(filterEligible(candidates, type), random),
   );
@@ -104,7 +114,7 @@ export function shuffleSlot(
   const target = source && !source.isFixed ? source : selected;
 
   const random = createRandom(seed);
-  const candidates = plan.meals.map((meal) => createCandidate(meal, plan));
+  const candidates = listCandidates(plan);
   const alternatives = filterEligible(candidates, target.type).filter(
     ({ meal }) => meal.id !== target.meal?.id,
   );

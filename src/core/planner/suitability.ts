@@ -47,6 +47,7 @@ export function suitabilityOf(
   });
   return {
     exclusions: persons
+      .filter((person) => person.excludedFoodIds.length + person.excludedAllergens.length > 0)
       .map(exclusionOf)
       .filter((found) => found.foods.length + found.allergens.length > 0),
     unknownFoods: persons.some((person) => person.excludedAllergens.length > 0)

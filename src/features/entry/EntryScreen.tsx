@@ -9,6 +9,7 @@ import { WEEKDAY_NAMES } from '../../core/time/calendar';
 import { usePlan } from '../../data/hooks';
 import type { ScreenProps } from '../../navigation/routes';
 import { IconButton } from '../../ui/Button';
+import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { Row, SwitchRow } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
@@ -90,8 +91,10 @@ function ScaledView({ served }: { served: ServedEntry }): ReactNode {
       <WarningsNotice warnings={warnings} />
       <PortionSection served={served} />
       <PotSection served={served} />
-      {plates.map((plate) => (
-        <PlateSection key={plate.person.id} served={served} plate={plate} />
+      {plates.map((plate, index) => (
+        <Deferred key={plate.person.id} isEnabled={index > 0}>
+          <PlateSection served={served} plate={plate} />
+        </Deferred>
       ))}
       {meal.method !== '' && (
         <Section title="Method" padded>

@@ -9,11 +9,14 @@ import type { Person } from '../../core/people/person';
 import { usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { ButtonRow } from '../../ui/ButtonRow';
+import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { EnergyLine } from '../../ui/nutrition/EnergyLine';
 import { Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
 import { Card, Note } from '../../ui/Section';
+
+const VIEWPORT_CARD_COUNT = 6;
 
 const BLOCKS_SOURCE_TEXTS: Record<Person['blocksSource'], string> = {
   provisional: 'provisional, until there is body data',
@@ -82,11 +85,13 @@ export function FamilyScreen(): ReactNode {
         />
       }
     >
-      {persons.map((person) => (
-        <Card key={person.id}>
-          <PersonRow person={person} />
-          {!person.isChild && <BodyDataLinks person={person} />}
-        </Card>
+      {persons.map((person, index) => (
+        <Deferred key={person.id} isEnabled={index >= VIEWPORT_CARD_COUNT}>
+          <Card>
+            <PersonRow person={person} />
+            {!person.isChild && <BodyDataLinks person={person} />}
+          </Card>
+        </Deferred>
       ))}
       <Note>Everyone here gets a plate at each meal, and the grocery list covers them all.</Note>
     </Screen>

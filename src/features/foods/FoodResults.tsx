@@ -1,7 +1,6 @@
 import type { ReactNode } from 'react';
 import type { Food } from '../../core/nutrition/food';
 import type { FoodTarget } from '../../navigation/routes';
-import { Deferred } from '../../ui/Deferred';
 import { Card, Note } from '../../ui/Section';
 import { useFoodHandler } from './foodDelivery';
 import { FoodRow } from './FoodRow';
@@ -9,7 +8,7 @@ import { FoodRow } from './FoodRow';
 export const SHORT_RESULT_COUNT = 12;
 
 /** The rows that fit above a phone's keyboard. */
-const FIRST_FRAME_ROW_COUNT = 5;
+const VIEWPORT_ROW_COUNT = 5;
 
 interface Props {
   foods: readonly Food[];
@@ -22,12 +21,10 @@ export function FoodResults({ foods, onAdd, target = 'draft' }: Props): ReactNod
   useFoodHandler(target, onAdd);
   if (foods.length === 0) return <Note>No food matches.</Note>;
   return (
-    <Card label="Search results">
+    <Card label="Search results" eagerCount={VIEWPORT_ROW_COUNT}>
       {foods.map((food, index) => (
         // Keyed by index, so that a keystroke updates the rows and does not remount them.
-        <Deferred key={index} isEnabled={index >= FIRST_FRAME_ROW_COUNT}>
-          <FoodRow food={food} onAdd={onAdd} />
-        </Deferred>
+        <FoodRow key={index} food={food} onAdd={onAdd} />
       ))}
     </Card>
   );

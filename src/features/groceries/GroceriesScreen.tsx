@@ -1,45 +1,26 @@
 import ListRestart from 'lucide-react-native/icons/list-restart';
 import Share from 'lucide-react-native/icons/share';
-import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import type { ReactNode } from 'react';
-import { buildGroceryList, formatGroceryText, isTicked } from '../../core/groceries/groceryList';
-import { useDeviceValue, usePlan } from '../../data/hooks';
+import { formatGroceryText, isTicked } from '../../core/groceries/groceryList';
+import { usePlanPart } from '../../data/hooks';
 import { useServices } from '../../services/context';
 import { IconButton } from '../../ui/Button';
-import { EmptyState } from '../../ui/EmptyState';
 import { useFormat } from '../../ui/format';
-import { List } from '../../ui/List';
 import { Screen } from '../../ui/Screen';
-import { Stack } from '../../ui/Stack';
 import { showToast } from '../../ui/toasts';
-import { useToday } from '../common/useClock';
 import { useDeviceState } from '../common/useDeviceState';
 import { AddLineField } from './AddLineField';
-import { GroceryRow } from './GroceryRow';
-import { GrocerySelector } from './GrocerySelector';
-import {
-  GROCERY_CUSTOM_LINES,
-  GROCERY_GROUPING,
-  GROCERY_SELECTION,
-  GROCERY_TICKS,
-} from './groceryState';
-import { StaleTicksNotice } from './StaleTicksNotice';
+import { GroceryLines } from './GroceryLines';
+import { GROCERY_TICKS } from './groceryState';
+import { useGroceryList } from './useGroceryList';
 
 export function GroceriesScreen(): ReactNode {
   const { files } = useServices();
   const format = useFormat();
-  const today = useToday();
-  const plan = usePlan();
-  const selection = useDeviceValue(GROCERY_SELECTION);
-  const grouping = useDeviceValue(GROCERY_GROUPING);
-  const customLines = useDeviceValue(GROCERY_CUSTOM_LINES);
+  const persons = usePlanPart('persons');
+  const { sections, lines, tickContext } = useGroceryList();
   const [ticks, setTicks] = useDeviceState(GROCERY_TICKS);
-  const sections = buildGroceryList(plan, { selection, grouping, customLines, today, format });
-  const rows = sections.flatMap(({ title, lines }) =>
-    lines.map((line) => ({ ...line, sectionTitle: title })),
-  );
-  const tickedLines = rows.filter((line) => isTicked(line, ticks));
-  const tickContext = { date: today, selection };
+  const tickedCount = lines.filter((line) => isTicked(line, ticks)).length;
 
   async function shareList(): Promise<void> {
     const outcome = await files.shareText(formatGroceryText(sections, ticks));
@@ -54,47 +35,27 @@ export function GroceriesScreen(): ReactNode {
   return (
     <Screen
       title="Grocery list"
-      subtitle={`For ${format.count(plan.persons.length, 'person', 'people')} · ${tickedLines.length} of ${rows.length} ticked`}
+      subtitle={`For ${format.count(persons.length, 'person', 'people')} · ${tickedCount} of ${lines.length} ticked`}
       scrolls={false}
       actions={
         <>
           <IconButton
             icon={ListRestart}
             label="Clear ticks"
-            disabled={tickedLines.length === 0}
+            disabled={tickedCount === 0}
             onPress={clearTicks}
           />
           <IconButton
             icon={Share}
             label="Share as text"
-            disabled={rows.length === 0}
+            disabled={lines.length === 0}
             onPress={shareList}
           />
         </>
       }
       footer={<AddLineField />}
     >
-      <List
-        items={rows}
-        renderItem={(line) => <GroceryRow line={line} tickContext={tickContext} />}
-        header={
-          <Stack>
-            <GrocerySelector />
-            <StaleTicksNotice tickedLines={tickedLines} tickContext={tickContext} />
-          </Stack>
-        }
-        empty={
-          <EmptyState
-            icon={ShoppingBasket}
-            title="Nothing to buy yet"
-            text={
-              selection.mode === 'days'
-                ? 'Plan some meals on these days.'
-                : 'Choose the meals to shop for.'
-            }
-          />
-        }
-      />
+      <GroceryLines lines={lines} tickContext={tickContext} />
     </Screen>
   );
 }

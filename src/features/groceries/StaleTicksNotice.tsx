@@ -1,6 +1,6 @@
 import { mapValues, pickBy } from 'es-toolkit/object';
 import type { ReactNode } from 'react';
-import type { GroceryLine, GroceryTicks } from '../../core/groceries/groceryList';
+import { type GroceryLine, type GroceryTicks, isTicked } from '../../core/groceries/groceryList';
 import { isTickStale, type TickContext } from '../../core/groceries/staleTicks';
 import { Button } from '../../ui/Button';
 import { useFormat } from '../../ui/format';
@@ -10,16 +10,16 @@ import { useDeviceState } from '../common/useDeviceState';
 import { GROCERY_TICK_CONTEXTS, GROCERY_TICKS } from './groceryState';
 
 interface Props {
-  tickedLines: readonly GroceryLine[];
+  lines: readonly GroceryLine[];
   tickContext: TickContext;
 }
 
-export function StaleTicksNotice({ tickedLines, tickContext }: Props): ReactNode {
+export function StaleTicksNotice({ lines, tickContext }: Props): ReactNode {
   const format = useFormat();
   const [ticks, setTicks] = useDeviceState(GROCERY_TICKS);
   const [contexts, setContexts] = useDeviceState(GROCERY_TICK_CONTEXTS);
   const isStale = (lineId: string): boolean => isTickStale(contexts[lineId], tickContext);
-  const staleCount = tickedLines.filter(({ id }) => isStale(id)).length;
+  const staleCount = lines.filter((line) => isTicked(line, ticks) && isStale(line.id)).length;
   if (staleCount === 0) return null;
 
   function clearStaleTicks(): void {

@@ -4,9 +4,11 @@ import Shuffle from 'lucide-react-native/icons/shuffle';
 import type { ReactNode } from 'react';
 import { hasChanges, listRemovedEntries, previewProposal } from '../../core/planner/proposal';
 import { nextDateOf, weekdayOf } from '../../core/time/calendar';
+import { usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { ButtonRow } from '../../ui/ButtonRow';
 import { Deferred } from '../../ui/Deferred';
+import { useIsFirstFrame } from '../../ui/firstFrame';
 import { useFormat } from '../../ui/format';
 import { Notice } from '../../ui/Notice';
 import { Screen } from '../../ui/Screen';
@@ -21,20 +23,12 @@ import { useProposal } from './useProposal';
 
 const TITLE = 'Plan my week';
 
-export function PlanWeekScreen(): ReactNode {
+function ProposalScreen(): ReactNode {
   const navigation = useNavigation();
   const format = useFormat();
   const isGrid = useIsGrid();
   const today = useToday();
   const { plan, proposal, slotActions, setOptions, shuffleWeek, saveProposal } = useProposal();
-  if (plan.meals.length === 0) {
-    return (
-      <Screen title={TITLE}>
-        <NoMeals />
-      </Screen>
-    );
-  }
-
   const { days, foodCount, alkalineDayCount } = previewProposal(plan, proposal);
   const removedCount = listRemovedEntries(plan.entries, proposal).length;
   const isWeekFixed = proposal.slots.every(({ isFixed }) => isFixed);
@@ -87,6 +81,18 @@ export function PlanWeekScreen(): ReactNode {
           </Deferred>
         ))}
       </Stack>
+    </Screen>
+  );
+}
+
+/** The search for a week starts after the first frame, so that it does not delay the transition. */
+export function PlanWeekScreen(): ReactNode {
+  const isFirstFrame = useIsFirstFrame();
+  const hasMeals = usePlanPart('meals').length > 0;
+  if (hasMeals && !isFirstFrame) return <ProposalScreen />;
+  return (
+    <Screen title={TITLE}>
+      <NoMeals />
     </Screen>
   );
 }

@@ -1,7 +1,8 @@
 import { xor } from 'es-toolkit/array';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
-import { listDaysFrom } from '../../core/plan/weekDays';
+import useLatestCallback from 'use-latest-callback';
+import { type DatedDay, listDaysFrom } from '../../core/plan/weekDays';
 import { type Weekday, WEEKDAY_NAMES } from '../../core/time/calendar';
 import { useFormat } from '../../ui/format';
 import { Tappable } from '../../ui/Tappable';
@@ -19,35 +20,53 @@ interface DayStripProps {
 
 const GROUP_ROLES = { tab: 'tablist', radio: 'radiogroup', checkbox: 'group' } as const;
 
+interface DayButtonProps extends DatedDay, Pick<DayStripProps, 'role'> {
+  isToday: boolean;
+  isSelected: boolean;
+  onPress: (day: Weekday) => void;
+}
+
+function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonProps): ReactNode {
+  const styles = useStyles();
+  const format = useFormat();
+  const unselectedColor = isToday ? 'accent' : 'text';
+  const color = isSelected ? 'onAccent' : unselectedColor;
+  return (
+    <Tappable
+      role={role}
+      aria-label={`${WEEKDAY_NAMES[day]} ${format.date(date, 'dayMonth')}`}
+      {...(role === 'tab' ? { 'aria-selected': isSelected } : { 'aria-checked': isSelected })}
+      onPress={() => onPress(day)}
+      style={[styles.day, isSelected && styles.selectedDay]}
+    >
+      <Text variant="caption" color={color} maxFontSizeMultiplier={1.3}>
+        {WEEKDAY_NAMES[day].slice(0, 3)}
+      </Text>
+      <Text variant="strong" color={color} maxFontSizeMultiplier={1.3}>
+        {Number(date.slice(-2))}
+      </Text>
+    </Tappable>
+  );
+}
+
 /** The seven days from today on, each with its date. */
 export function DayStrip({ label, role, selectedDays, onPress }: DayStripProps): ReactNode {
   const styles = useStyles();
-  const format = useFormat();
   const today = useToday();
+  const handlePress = useLatestCallback(onPress);
   return (
     <View role={GROUP_ROLES[role]} aria-label={label} style={styles.strip}>
-      {listDaysFrom(today).map(({ day, date }) => {
-        const isSelected = selectedDays.includes(day);
-        const unselectedColor = date === today ? 'accent' : 'text';
-        const color = isSelected ? 'onAccent' : unselectedColor;
-        return (
-          <Tappable
-            key={day}
-            role={role}
-            aria-label={`${WEEKDAY_NAMES[day]} ${format.date(date, 'dayMonth')}`}
-            {...(role === 'tab' ? { 'aria-selected': isSelected } : { 'aria-checked': isSelected })}
-            onPress={() => onPress(day)}
-            style={[styles.day, isSelected && styles.selectedDay]}
-          >
-            <Text variant="caption" color={color} maxFontSizeMultiplier={1.3}>
-              {WEEKDAY_NAMES[day].slice(0, 3)}
-            </Text>
-            <Text variant="strong" color={color} maxFontSizeMultiplier={1.3}>
-              {Number(date.slice(-2))}
-            </Text>
-          </Tappable>
-        );
-      })}
+      {listDaysFrom(today).map(({ day, date }) => (
+        <DayButton
+          key={day}
+          day={day}
+          date={date}
+          role={role}
+          isToday={date === today}
+          isSelected={selectedDays.includes(day)}
+          onPress={handlePress}
+        />
+      ))}
     </View>
   );
 }

@@ -1,4 +1,5 @@
-import type { ReactNode } from 'react';
+import { isEqual } from 'es-toolkit/predicate';
+import { memo, type ReactNode } from 'react';
 import { pralText } from '../../core/nutrition/wording';
 import type { PersonDay } from '../../core/plan/serve';
 import { useFormat } from '../../ui/format';
@@ -8,7 +9,14 @@ import { Card } from '../../ui/Section';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 
-function PersonTotals({ person, plannedBlocks, kcal, splitPct, pral }: PersonDay): ReactNode {
+/** Compared by value, because most edits leave the day's figures as they were. */
+const PersonTotals = memo(function PersonTotals({
+  person,
+  plannedBlocks,
+  kcal,
+  splitPct,
+  pral,
+}: PersonDay): ReactNode {
   const format = useFormat();
   const blocksText = person.isChild
     ? `${format.count(plannedBlocks, 'block')} of the family dishes`
@@ -37,11 +45,16 @@ function PersonTotals({ person, plannedBlocks, kcal, splitPct, pral }: PersonDay
       )}
     </Stack>
   );
+}, isEqual);
+
+interface Props {
+  persons: readonly PersonDay[];
+  eagerCount: number;
 }
 
-export function DayTotals({ persons }: { persons: readonly PersonDay[] }): ReactNode {
+export function DayTotals({ persons, eagerCount }: Props): ReactNode {
   return (
-    <Card label="Day totals">
+    <Card label="Day totals" eagerCount={eagerCount}>
       {persons.map((personDay) => (
         <PersonTotals key={personDay.person.id} {...personDay} />
       ))}

@@ -16,6 +16,9 @@ import { DayHeader } from './DayHeader';
 import { DayTimeline } from './DayTimeline';
 import { DayTotals } from './DayTotals';
 
+/** About as many totals and timeline rows as a phone shows together. */
+const VIEWPORT_ROW_COUNT = 5;
+
 export function DayView({ day, date }: DatedDay): ReactNode {
   const navigation = useNavigation();
   const isWide = useIsWide();
@@ -27,7 +30,7 @@ export function DayView({ day, date }: DatedDay): ReactNode {
       <View style={isWide ? styles.sideBySide : styles.stacked}>
         {hasMeals && (
           <View style={[styles.stacked, isWide && styles.sideColumn]}>
-            <DayTotals persons={persons} />
+            <DayTotals persons={persons} eagerCount={VIEWPORT_ROW_COUNT} />
           </View>
         )}
         <View style={[styles.stacked, isWide && styles.mainColumn]}>
@@ -49,7 +52,10 @@ export function DayView({ day, date }: DatedDay): ReactNode {
               />
             </EmptyState>
           )}
-          <DayTimeline date={date} />
+          <DayTimeline
+            date={date}
+            eagerRowCount={Math.max(1, VIEWPORT_ROW_COUNT - persons.length)}
+          />
         </View>
       </View>
     </Stack>

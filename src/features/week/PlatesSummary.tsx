@@ -3,11 +3,11 @@ import type { Macros } from '../../core/nutrition/blocks';
 import { listEntryWarnings } from '../../core/plan/mealWarnings';
 import { formatWeightList, scaleItems } from '../../core/plan/plateText';
 import type { ServedEntry } from '../../core/plan/serve';
-import { usePlan } from '../../data/hooks';
 import { useFormat } from '../../ui/format';
 import { MacroFigures } from '../../ui/nutrition/Blocks';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
+import { useWarningContext } from '../common/useWarningContext';
 
 interface BlocksLineProps {
   name: string;
@@ -31,9 +31,9 @@ export function PlatesSummary({
   served: ServedEntry;
 }): ReactNode {
   const format = useFormat();
-  const plan = usePlan();
-  const amounts = scaleItems(meal.items, pot.factor, plan.foodById);
-  const warnings = listEntryWarnings(meal, plan);
+  const context = useWarningContext();
+  const amounts = scaleItems(meal.items, pot.factor, context.foodById);
+  const warnings = listEntryWarnings(meal, context);
   return (
     <>
       <Text variant="detail" color="quiet">

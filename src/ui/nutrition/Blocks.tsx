@@ -1,4 +1,5 @@
 import { range } from 'es-toolkit/math';
+import { mapValues } from 'es-toolkit/object';
 import type { ReactNode } from 'react';
 import { StyleSheet, Text as NativeText, View } from 'react-native';
 import Svg, { Path } from 'react-native-svg';
@@ -18,15 +19,24 @@ export function MacroLetter({ macro }: { macro: Macro }): ReactNode {
   return <NativeText style={[styles.letter, styles[macro]]}>{MACRO_LETTERS[macro]}</NativeText>;
 }
 
+function MacroFigure({ macro, text }: { macro: Macro; text: string }): ReactNode {
+  const styles = useStyles();
+  return (
+    <View style={styles.pair}>
+      <MacroLetter macro={macro} />
+      <NativeText style={styles.figure}>{text}</NativeText>
+    </View>
+  );
+}
+
 /** P, C and F, each with its figure: blocks, unless another `unit` is named. */
 export function MacroFigures({ of: values, unit }: { of: Macros; unit?: '%' | 'g' }): ReactNode {
   const styles = useStyles();
   const format = useFormat();
-  const formatFigure = (macro: Macro): string =>
-    unit ? `${format.number(values[macro])} ${unit}` : format.fixed(values[macro], 1);
-  const spokenLabel = MACROS.map((macro) => `${MACRO_LABELS[macro]} ${formatFigure(macro)}`).join(
-    ', ',
+  const texts = mapValues(values, (value) =>
+    unit ? `${format.number(value)} ${unit}` : format.fixed(value, 1),
   );
+  const spokenLabel = MACROS.map((macro) => `${MACRO_LABELS[macro]} ${texts[macro]}`).join(', ');
   return (
     <View
       accessible
@@ -35,10 +45,7 @@ export function MacroFigures({ of: values, unit }: { of: Macros; unit?: '%' | 'g
       style={styles.figures}
     >
       {MACROS.map((macro) => (
-        <View key={macro} style={styles.pair}>
-          <MacroLetter macro={macro} />
-          <NativeText style={styles.figure}>{formatFigure(macro)}</NativeText>
-        </View>
+        <MacroFigure key={macro} macro={macro} text={texts[macro]} />
       ))}
     </View>
   );

@@ -5,6 +5,10 @@ import { type Point, seriesOf } from './series';
 
 const MAX_PLAUSIBLE_CHANGE_FRACTION = 0.1;
 
+export function isWeightJump(fromKg: number, toKg: number): boolean {
+  return Math.abs(toKg - fromKg) / fromKg > MAX_PLAUSIBLE_CHANGE_FRACTION;
+}
+
 /**
  * The weight nearest to `date`, if `weightKg` is so far from it that a typo is likely.
  * The measurement `editedId` is not compared, and passes if its weight is unchanged.
@@ -18,7 +22,5 @@ export function findWeightJump(
   const others = measurements.filter(({ id }) => id !== editedId);
   const dayNumber = dayNumberOf(date);
   const nearest = minBy(seriesOf(others, 'weight'), ({ day }) => Math.abs(day - dayNumber));
-  if (!nearest) return null;
-  const changeFraction = Math.abs(weightKg - nearest.value) / nearest.value;
-  return changeFraction > MAX_PLAUSIBLE_CHANGE_FRACTION ? nearest : null;
+  return nearest && isWeightJump(nearest.value, weightKg) ? nearest : null;
 }

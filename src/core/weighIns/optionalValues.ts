@@ -9,7 +9,7 @@ import type { Weighing } from './days';
 
 export interface WeighInRow extends WeighIn {
   line: number;
-  /** Names the values beside the weight that could not be used. */
+  /** What the user should check: an implausible weight, or other values that could not be used. */
   note: string | null;
 }
 

@@ -5,6 +5,7 @@ import { readDates } from './dateOrder';
 import { selectWeighings, type SkippedRow } from './days';
 import { readEntries } from './entries';
 import { buildWeighInRow, type WeighInRow } from './optionalValues';
+import { annotateOutliers } from './outliers';
 import type { Answers, Question } from './questions';
 import { readTable } from './table';
 import { readWeights } from './weights';
@@ -68,5 +69,6 @@ export function readWeighIns(text: string, { answers, today, format }: ReadOptio
   if (!isResolved) return { questions, rows: null };
 
   const { weighings, skippedRows } = selectWeighings({ entries, dates, weights }, today, format);
-  return { questions, rows: { weighIns: weighings.map(buildWeighInRow), skippedRows } };
+  const weighIns = annotateOutliers(weighings.map(buildWeighInRow));
+  return { questions, rows: { weighIns, skippedRows } };
 }

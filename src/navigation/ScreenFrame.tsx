@@ -12,7 +12,9 @@ export function ScreenFrame({ children }: { children: ReactNode }): ReactNode {
   return (
     <ErrorBoundary FallbackComponent={CrashNotice}>
       <DebouncedStateProvider isDebounced={!isFocused}>
-        <FirstFrameProvider isEnabled={!isStartUp}>{children}</FirstFrameProvider>
+        <FirstFrameProvider isEnabled={!isStartUp} isFocused={isFocused}>
+          {children}
+        </FirstFrameProvider>
       </DebouncedStateProvider>
     </ErrorBoundary>
   );

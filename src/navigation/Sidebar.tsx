@@ -50,6 +50,7 @@ function SidebarLink({ routeName, title, icon, onPress }: LinkProps): ReactNode 
 export function Sidebar(): ReactNode {
   const styles = useStyles();
   const menuSections = useMenuSections();
+  const menuRouteNames = menuSections.flatMap(({ items }) => items.map((item) => item.routeName));
   return (
     <View role="navigation" aria-label="Main" style={styles.sidebar}>
       <ScrollView contentContainerStyle={styles.content}>
@@ -74,7 +75,7 @@ export function Sidebar(): ReactNode {
               <SidebarLink
                 key={item.title}
                 {...item}
-                onPress={() => openAboveTabs(item.routeName)}
+                onPress={() => openAboveTabs(item.routeName, menuRouteNames)}
               />
             ))}
           </View>

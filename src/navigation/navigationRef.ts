@@ -8,10 +8,17 @@ export function openTab(name: TabName): void {
   navigationRef.navigate('Tabs', { screen: name }, { pop: true });
 }
 
-/** Replaces every pushed screen with `name`, so that the stack does not grow with each use. */
-export function openAboveTabs(name: keyof RouteParams): void {
+/**
+ * Opens `name` above the tabs. Of the open screens, only those in `historyNames` stay in the stack,
+ * once each, as targets for Back.
+ */
+export function openAboveTabs(name: keyof RouteParams, historyNames: readonly string[] = []): void {
   const state = navigationRef.getRootState();
   if (!state) return;
-  const routes = [state.routes[0], { name }];
-  navigationRef.resetRoot({ ...state, index: 1, routes } as typeof state);
+  // Without its key a route is created anew, so a form is left, with its question, and not covered.
+  const historyRoutes = state.routes
+    .filter((route) => route.name !== name && historyNames.includes(route.name))
+    .map((route) => ({ name: route.name, params: route.params }));
+  const routes = [state.routes[0], ...historyRoutes, { name }];
+  navigationRef.resetRoot({ ...state, index: routes.length - 1, routes } as typeof state);
 }

@@ -196,8 +196,8 @@ export function hasChangedSinceMark({ served, eaters }: MealRow): boolean {
 export function findNextRow(
   rows: readonly TimelineRow[],
   time: LocalTime,
-): TimelineRow | undefined {
-  return rows.find(
-    (row) => row.kind !== 'paused' && row.time >= time && getRowState(row) === 'open',
-  );
+): MarkableRow | undefined {
+  return rows
+    .filter((row) => row.kind !== 'paused')
+    .find((row) => row.time >= time && getRowState(row) === 'open');
 }

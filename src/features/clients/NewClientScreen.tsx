@@ -5,14 +5,12 @@ import { createNameField } from '../../core/validation/fields';
 import { createClient } from '../../data/clients';
 import { useIsNutritionist, useStore } from '../../data/hooks';
 import { openTab } from '../../navigation/navigationRef';
-import { Button } from '../../ui/Button';
 import type { Option } from '../../ui/Choice';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { CheckRow } from '../../ui/Row';
-import { useIsWide } from '../../ui/layout';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { openSheet } from '../../ui/sheet/sheets';
 import { Stack } from '../../ui/Stack';
@@ -32,8 +30,6 @@ const STARTER_OPTIONS: Option<StarterPack>[] = [
 export function NewClientScreen(): ReactNode {
   const store = useStore();
   const isNutritionist = useIsNutritionist();
-  // On a phone the return key only closes the keyboard, which covers the other choices.
-  const isWide = useIsWide();
   const form = useForm({ name: createNameField() });
   const [template, setTemplate] = useState<StarterPack | SourcePlan>({ starterProgramme: 'zone' });
   const markSaved = useLeaveGuard(form.isDirty);
@@ -51,18 +47,9 @@ export function NewClientScreen(): ReactNode {
     form.submit(({ name }) => saveClient(name).catch(showWriteFailure));
 
   return (
-    <Screen
-      title="New client"
-      footer={<Button label="Create client" variant="filled" onPress={submitForm} />}
-    >
+    <FormScreen title="New client" submitLabel="Create client" onSubmit={submitForm}>
       <Section padded>
-        <FormField
-          form={form}
-          name="name"
-          label="Client’s name"
-          autoCapitalize="words"
-          onSubmitEditing={isWide ? () => void submitForm() : undefined}
-        />
+        <FormField form={form} name="name" label="Client’s name" autoCapitalize="words" />
       </Section>
       <Stack role="radiogroup" aria-label="Start from">
         <Section
@@ -87,6 +74,6 @@ export function NewClientScreen(): ReactNode {
           />
         </Section>
       </Stack>
-    </Screen>
+    </FormScreen>
   );
 }

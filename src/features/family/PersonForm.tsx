@@ -9,11 +9,11 @@ import { usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { ChooseMany, optionsOf, Segmented } from '../../ui/Choice';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
 import { EnergyLine } from '../../ui/nutrition/EnergyLine';
 import { Row } from '../../ui/Row';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { Stack } from '../../ui/Stack';
 import { Stepper } from '../../ui/Stepper';
@@ -49,9 +49,10 @@ export function PersonForm({ existingPerson }: { existingPerson?: Person }): Rea
   }
 
   return (
-    <Screen
+    <FormScreen
       title={existingPerson?.name ?? 'New person'}
-      footer={<Button label="Save" variant="filled" onPress={() => savePerson(closeForm)} />}
+      submitLabel="Save"
+      onSubmit={() => savePerson(closeForm)}
     >
       <Section padded>
         <FormField form={form} name="name" label="Name" autoCapitalize="words" />
@@ -130,6 +131,6 @@ export function PersonForm({ existingPerson }: { existingPerson?: Person }): Rea
           onPress={() => removePerson(existingPerson, closeForm)}
         />
       )}
-    </Screen>
+    </FormScreen>
   );
 }

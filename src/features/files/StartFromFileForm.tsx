@@ -4,11 +4,10 @@ import type { PlanFile } from '../../core/exchange/planFile';
 import type { Programme } from '../../core/nutrition/meal';
 import { startPlan } from '../../core/plan/startPlan';
 import { createChoiceField, createNameField } from '../../core/validation/fields';
-import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useFormat } from '../../ui/format';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { useCommit } from '../common/useCommit';
 import { ProgrammePicker } from '../settings/ProgrammePicker';
@@ -35,10 +34,7 @@ export function StartFromFileForm({
     );
 
   return (
-    <Screen
-      title="Import"
-      footer={<Button label="Start planning" variant="filled" onPress={createPlan} />}
-    >
+    <FormScreen title="Import" submitLabel="Start planning" onSubmit={createPlan}>
       <FileSummary file={file} fileName={fileName} />
       <Section
         padded
@@ -50,6 +46,6 @@ export function StartFromFileForm({
           onChange={(programme) => form.setInput('programme', programme)}
         />
       </Section>
-    </Screen>
+    </FormScreen>
   );
 }

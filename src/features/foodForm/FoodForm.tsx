@@ -10,14 +10,13 @@ import { suggestCategory } from '../../core/foods/validateLabel';
 import { type Food, FOOD_CATEGORY_LABELS } from '../../core/nutrition/food';
 import { hasProductOrigin, type Product, type ProductNote } from '../../core/products/product';
 import type { FoodTarget } from '../../navigation/routes';
-import { Button } from '../../ui/Button';
 import { ChooseOne, optionsOf } from '../../ui/Choice';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { type Form, useForm } from '../../ui/form/useForm';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
 import { Notice } from '../../ui/Notice';
-import { Screen } from '../../ui/Screen';
 import { Card, Section } from '../../ui/Section';
 import { useDeliverFood } from '../foods/foodDelivery';
 import { ProductCredit } from '../foods/ProductCredit';
@@ -76,9 +75,10 @@ export function FoodForm({
     });
 
   return (
-    <Screen
+    <FormScreen
       title={existingFood ? 'Edit food' : 'New food'}
-      footer={<Button label="Save" variant="filled" onPress={saveAndClose} />}
+      submitLabel="Save"
+      onSubmit={saveAndClose}
     >
       {isUnknownBarcode && <LookupNotice failure={lookupFailure} isFormDirty={form.isDirty} />}
       {noteCount > 0 && (
@@ -110,6 +110,6 @@ export function FoodForm({
       />
       <NutrientsSection form={form} notes={notes} />
       <DietSection form={form} notes={notes} />
-    </Screen>
+    </FormScreen>
   );
 }

@@ -5,14 +5,14 @@ import type { ReactNode } from 'react';
 import type { Measure } from '../../core/nutrition/food';
 import { createNameField, createNumberField } from '../../core/validation/fields';
 import { RANGES } from '../../core/validation/limits';
-import { Button, IconButton } from '../../ui/Button';
+import { IconButton } from '../../ui/Button';
 import { FieldGrid } from '../../ui/form/FieldGrid';
 import { FormField } from '../../ui/form/FormField';
+import { FormSheet } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useFormat } from '../../ui/format';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
-import { Sheet } from '../../ui/sheet/Sheet';
 import { closeSheet, openSheet } from '../../ui/sheet/sheets';
 
 function MeasureSheet({ onAdd }: { onAdd: (measure: Measure) => void }): ReactNode {
@@ -29,10 +29,7 @@ function MeasureSheet({ onAdd }: { onAdd: (measure: Measure) => void }): ReactNo
   }
 
   return (
-    <Sheet
-      title="Add a measure"
-      footer={<Button label="Add" variant="filled" onPress={() => form.submit(addMeasure)} />}
-    >
+    <FormSheet title="Add a measure" submitLabel="Add" onSubmit={() => form.submit(addMeasure)}>
       <FieldGrid>
         <FormField
           form={form}
@@ -43,7 +40,7 @@ function MeasureSheet({ onAdd }: { onAdd: (measure: Measure) => void }): ReactNo
         />
         <FormField form={form} name="grams" label="Weight of one" />
       </FieldGrid>
-    </Sheet>
+    </FormSheet>
   );
 }
 

@@ -3,12 +3,11 @@ import { updateReferenceProfile } from '../../core/intake/referenceProfile';
 import { createBirthYearField } from '../../core/people/measurementFields';
 import { type Person, type Sex, SEX_LABELS } from '../../core/people/person';
 import { createChoiceField, makeOptional } from '../../core/validation/fields';
-import { Button } from '../../ui/Button';
 import { type Option, optionsOf, Segmented } from '../../ui/Choice';
 import { FormField } from '../../ui/form/FormField';
+import { FormSheet } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { Section } from '../../ui/Section';
-import { Sheet } from '../../ui/sheet/Sheet';
 import { closeSheet } from '../../ui/sheet/sheets';
 import { useToday } from '../common/useClock';
 import { useCommit } from '../common/useCommit';
@@ -33,10 +32,7 @@ export function ReferenceProfileSheet({ person }: { person: Person }): ReactNode
     });
 
   return (
-    <Sheet
-      title={person.name}
-      footer={<Button label="Save" variant="filled" onPress={saveProfile} />}
-    >
+    <FormSheet title={person.name} submitLabel="Save" onSubmit={saveProfile}>
       <Section padded note="Reference intakes differ by sex and age. Portions do not change.">
         <Segmented
           label="Sex"
@@ -46,6 +42,6 @@ export function ReferenceProfileSheet({ person }: { person: Person }): ReactNode
         />
         <FormField form={form} name="birthYear" label="Year of birth" inputMode="numeric" />
       </Section>
-    </Sheet>
+    </FormSheet>
   );
 }

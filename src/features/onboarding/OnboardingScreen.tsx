@@ -5,11 +5,10 @@ import type { Programme } from '../../core/nutrition/meal';
 import { startPlan } from '../../core/plan/startPlan';
 import { createChoiceField, createNameField } from '../../core/validation/fields';
 import { readStarterPack } from '../../data/starterPack';
-import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { Row, SwitchRow } from '../../ui/Row';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { useCommit } from '../common/useCommit';
 import { OpenFileRow } from '../files/OpenFileRow';
@@ -35,11 +34,12 @@ export function OnboardingScreen(): ReactNode {
     });
 
   return (
-    <Screen
+    <FormScreen
       title="Eat by blocks"
       subtitle="You choose the food. The planner does the arithmetic."
       level="first"
-      footer={<Button label="Start planning" variant="filled" onPress={createPlan} />}
+      submitLabel="Start planning"
+      onSubmit={createPlan}
     >
       <BlockLegend />
       <Section padded>
@@ -67,6 +67,6 @@ export function OnboardingScreen(): ReactNode {
           onPress={() => navigation.navigate('Backup')}
         />
       </Section>
-    </Screen>
+    </FormScreen>
   );
 }

@@ -14,12 +14,11 @@ import {
 import { InputError } from '../../core/validation/inputError';
 import { RANGES } from '../../core/validation/limits';
 import { useOpenedLineage, usePlanPart } from '../../data/hooks';
-import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { showToast } from '../../ui/toasts';
 import { useCommit } from '../common/useCommit';
@@ -87,10 +86,7 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
     });
 
   return (
-    <Screen
-      title="Recipe to food"
-      footer={<Button label="Save as food" variant="filled" onPress={saveAndClose} />}
-    >
+    <FormScreen title="Recipe to food" submitLabel="Save as food" onSubmit={saveAndClose}>
       <Section padded>
         <FormField form={form} name="name" label="Name" />
       </Section>
@@ -115,6 +111,6 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
         measures={form.inputs.measures}
         onChange={(measures) => form.setInput('measures', measures)}
       />
-    </Screen>
+    </FormScreen>
   );
 }

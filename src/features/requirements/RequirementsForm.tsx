@@ -9,13 +9,12 @@ import type { PersonEdits } from '../../core/people/personUpdate';
 import { requirementsOf } from '../../core/people/requirements';
 import type { Version } from '../../core/records/version';
 import { getOpenedLineage } from '../../data/commit';
-import { Button } from '../../ui/Button';
 import { FieldGrid } from '../../ui/form/FieldGrid';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { AdultPicker } from '../common/AdultPicker';
 import { useToday } from '../common/useClock';
@@ -81,11 +80,12 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
   }
 
   return (
-    <Screen
+    <FormScreen
       title={title}
       subtitle={person.name}
       pinned={<ResultsBar person={person} requirements={requirements} />}
-      footer={<Button label="Save" variant="filled" onPress={submitForm} />}
+      submitLabel="Save"
+      onSubmit={submitForm}
     >
       {!editing && <AdultPicker personId={person.id} onChange={switchPerson} />}
       <Section padded>
@@ -109,6 +109,6 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
       </Section>
       <ActivitySection form={form} />
       {isLatest && requirements && <AdviceNotices history={history} requirements={requirements} />}
-    </Screen>
+    </FormScreen>
   );
 }

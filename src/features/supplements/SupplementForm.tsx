@@ -9,10 +9,10 @@ import { Button } from '../../ui/Button';
 import { ChooseOne } from '../../ui/Choice';
 import { FieldGrid } from '../../ui/form/FieldGrid';
 import { FormField } from '../../ui/form/FormField';
+import { FormScreen } from '../../ui/form/FormScreen';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
 import { SwitchRow } from '../../ui/Row';
-import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { useToday } from '../common/useClock';
 import { REMINDER_SWITCHES } from '../reminders/reminderState';
@@ -60,9 +60,10 @@ export function SupplementForm({ supplement, isNew }: Props): ReactNode {
   }
 
   return (
-    <Screen
+    <FormScreen
       title={isNew ? 'New supplement' : supplement.name}
-      footer={<Button label="Save" variant="filled" onPress={() => saveSupplement(handleSaved)} />}
+      submitLabel="Save"
+      onSubmit={() => saveSupplement(handleSaved)}
     >
       <Section padded>
         <FormField form={form} name="name" label="Name" />
@@ -140,6 +141,6 @@ export function SupplementForm({ supplement, isNew }: Props): ReactNode {
       </Section>
       <DoseNutrientsSection form={form} />
       {!isNew && <Button label="Delete supplement" variant="danger" onPress={deleteAndClose} />}
-    </Screen>
+    </FormScreen>
   );
 }

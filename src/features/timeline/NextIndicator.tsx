@@ -1,11 +1,14 @@
-import type { ReactNode } from 'react';
+import { createContext, type ReactNode, type Ref, useContext } from 'react';
 import { View } from 'react-native';
 import { themedStyles } from '../../ui/theme';
 import { space } from '../../ui/tokens';
 
+/** Receives the indicator's view, so that the screen can scroll to its row. */
+export const NextIndicatorRefContext = createContext<Ref<View>>(null);
+
 /** A bar along the left edge of its parent row. */
 export function NextIndicator(): ReactNode {
-  return <View style={useStyles().bar} />;
+  return <View ref={useContext(NextIndicatorRefContext)} style={useStyles().bar} />;
 }
 
 const useStyles = themedStyles((theme) => ({

@@ -4,11 +4,10 @@ import type { WaterSchedule } from '../../core/supplements/supplement';
 import { distributeTimes } from '../../core/supplements/times';
 import { createNumberField, createTimeField } from '../../core/validation/fields';
 import { RANGES } from '../../core/validation/limits';
-import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
+import { FormSheet } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useFormat } from '../../ui/format';
-import { Sheet } from '../../ui/sheet/Sheet';
 import { closeSheet } from '../../ui/sheet/sheets';
 import { Text } from '../../ui/Text';
 import { useCommit } from '../common/useCommit';
@@ -39,20 +38,15 @@ export function DistributeTimesSheet({ water }: { water: WaterSchedule }): React
   }
 
   return (
-    <Sheet
+    <FormSheet
       title="Spread over the day"
-      footer={
-        <Button
-          label={water.times.length > 0 ? 'Replace the times' : 'Set the times'}
-          variant="filled"
-          onPress={() => form.submit(saveTimes)}
-        />
-      }
+      submitLabel={water.times.length > 0 ? 'Replace the times' : 'Set the times'}
+      onSubmit={() => form.submit(saveTimes)}
     >
       <FormField form={form} name="first" label="First glass" />
       <FormField form={form} name="last" label="Last glass" />
       <FormField form={form} name="count" label="Glasses" inputMode="numeric" />
       <Text color="quiet">{times.map(format.time).join(', ')}</Text>
-    </Sheet>
+    </FormSheet>
   );
 }

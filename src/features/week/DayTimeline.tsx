@@ -2,18 +2,15 @@ import { groupBy } from 'es-toolkit/array';
 import { isEqual } from 'es-toolkit/predicate';
 import { memo, type ReactNode, useDeferredValue } from 'react';
 import {
-  findNextRow,
   hasChangedSinceMark,
+  type Timeline,
   type TimelineRow,
 } from '../../core/supplements/timeline';
-import type { LocalDate } from '../../core/time/calendar';
 import { Card } from '../../ui/Section';
-import { useCurrentTime, useToday } from '../common/useClock';
 import { CompactRow } from '../timeline/CompactRow';
 import { PausedSupplementRow } from '../timeline/PausedSupplementRow';
 import type { TimelineRowProps } from '../timeline/RowCaption';
 import { TodayFooter } from '../timeline/TodayFooter';
-import { useTimeline } from '../timeline/useTimeline';
 import { PlannedMealRow } from './PlannedMealRow';
 
 /** Compared by value: each mark or edit builds all rows anew, and changes few of them. */
@@ -28,20 +25,24 @@ const TimelineRowView = memo(function TimelineRowView({
   return <CompactRow row={row} {...flags} />;
 }, isEqual);
 
-interface Props {
-  date: LocalDate;
+interface Props extends Timeline {
+  /** False on a future day, and while the marks load. */
+  isMarkable: boolean;
+  nextRow: TimelineRow | undefined;
   /** How many rows fit in the viewport. */
   eagerRowCount: number;
 }
 
-export function DayTimeline({ date, eagerRowCount }: Props): ReactNode {
-  const { rows, glassesDrunk, isLoaded } = useTimeline(date);
-  const today = useToday();
-  const currentTime = useCurrentTime();
-  const isMarkable = isLoaded && date === today;
+export function DayTimeline({
+  date,
+  rows,
+  glassesDrunk,
+  isMarkable,
+  nextRow,
+  eagerRowCount,
+}: Props): ReactNode {
   // The footer is last on the screen, so mounting it a frame later moves nothing.
   const hasFooter = useDeferredValue(isMarkable) && isMarkable;
-  const nextRow = isMarkable ? findNextRow(rows, currentTime) : undefined;
   const rowsByKind = groupBy(rows, ({ kind }) => kind);
   return (
     <>
@@ -53,7 +54,7 @@ export function DayTimeline({ date, eagerRowCount }: Props): ReactNode {
               key={`${row.kind}-${rowsByKind[row.kind].indexOf(row)}`}
               row={row}
               isMarkable={isMarkable}
-              isNext={row === nextRow}
+              isNext={isMarkable && row === nextRow}
             />
           ))}
         </Card>

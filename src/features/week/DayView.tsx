@@ -1,10 +1,11 @@
 import { useNavigation } from '@react-navigation/native';
 import CalendarPlus from 'lucide-react-native/icons/calendar-plus';
 import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
-import type { ReactNode } from 'react';
+import { type ReactNode, useRef } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { serveDay } from '../../core/plan/serve';
 import type { DatedDay } from '../../core/plan/weekDays';
+import { findNextRow } from '../../core/supplements/timeline';
 import { WEEKDAY_NAMES } from '../../core/time/calendar';
 import { usePlan } from '../../data/hooks';
 import { Button } from '../../ui/Button';
@@ -12,9 +13,13 @@ import { EmptyState } from '../../ui/EmptyState';
 import { useIsWide } from '../../ui/layout';
 import { Stack } from '../../ui/Stack';
 import { space } from '../../ui/tokens';
+import { useCurrentTime, useToday } from '../common/useClock';
+import { NextIndicatorRefContext } from '../timeline/NextIndicator';
+import { useTimeline } from '../timeline/useTimeline';
 import { DayHeader } from './DayHeader';
 import { DayTimeline } from './DayTimeline';
 import { DayTotals } from './DayTotals';
+import { UpNextCard } from './UpNextCard';
 
 /** About as many totals and timeline rows as a phone shows together. */
 const VIEWPORT_ROW_COUNT = 5;
@@ -24,9 +29,16 @@ export function DayView({ day, date }: DatedDay): ReactNode {
   const isWide = useIsWide();
   const { entries, persons } = serveDay(usePlan(), day);
   const hasMeals = entries.length > 0;
+  const { isLoaded, ...timeline } = useTimeline(date);
+  const isToday = useToday() === date;
+  const currentTime = useCurrentTime();
+  const nextRow = isToday ? findNextRow(timeline.rows, currentTime) : undefined;
+  const nextRowRef = useRef<View>(null);
+  const needsShortcut = isToday && timeline.rows.length + persons.length > VIEWPORT_ROW_COUNT;
   return (
     <Stack role="tabpanel" aria-label={WEEKDAY_NAMES[day]}>
       <DayHeader day={day} date={date} hasMeals={hasMeals} />
+      {needsShortcut && <UpNextCard nextRow={nextRow} nextRowRef={nextRowRef} />}
       <View style={isWide ? styles.sideBySide : styles.stacked}>
         {hasMeals && (
           <View style={[styles.stacked, isWide && styles.sideColumn]}>
@@ -52,10 +64,14 @@ export function DayView({ day, date }: DatedDay): ReactNode {
               />
             </EmptyState>
           )}
-          <DayTimeline
-            date={date}
-            eagerRowCount={Math.max(1, VIEWPORT_ROW_COUNT - persons.length)}
-          />
+          <NextIndicatorRefContext value={nextRowRef}>
+            <DayTimeline
+              {...timeline}
+              isMarkable={isToday && isLoaded}
+              nextRow={nextRow}
+              eagerRowCount={Math.max(1, VIEWPORT_ROW_COUNT - persons.length)}
+            />
+          </NextIndicatorRefContext>
         </View>
       </View>
     </Stack>

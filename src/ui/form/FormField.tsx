@@ -7,6 +7,7 @@ import type { Field } from '../../core/validation/fields';
 import { IconButton } from '../Button';
 import { Stack } from '../Stack';
 import { DateTimePicker } from './DateTimePicker';
+import { useSubmitOnEnter } from './submitContext';
 import { TextField, type TextFieldProps } from './TextField';
 import { type Fields, type Form, SENTENCE_ERROR_TYPE } from './useForm';
 
@@ -36,6 +37,7 @@ export function FormField<F extends Fields>({
   const { ref, value, onChange, onBlur } = field;
   const { error } = fieldState;
   const { kind, unitSymbol } = form.fields[name] as Fields[string];
+  const submitOnEnter = useSubmitOnEnter();
   const [isPickerOpen, setPickerOpen] = useState(false);
   const hasPicker = kind === 'date' || kind === 'time';
   const errorPrefix = error?.type === SENTENCE_ERROR_TYPE ? '' : `${props.label} `;
@@ -60,6 +62,7 @@ export function FormField<F extends Fields>({
         value={value as string}
         onChangeText={onChange}
         onBlur={onBlur}
+        onSubmitEditing={submitOnEnter}
         unitSymbol={unitSymbol}
         error={error && `${errorPrefix}${error.message}`}
         trailing={

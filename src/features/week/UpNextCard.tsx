@@ -1,0 +1,47 @@
+import ArrowDown from 'lucide-react-native/icons/arrow-down';
+import CircleCheck from 'lucide-react-native/icons/circle-check';
+import type { ReactNode, RefObject } from 'react';
+import type { View } from 'react-native';
+import type { MarkableRow } from '../../core/supplements/timeline';
+import { useFormat } from '../../ui/format';
+import { useScrollToView } from '../../ui/FormScrollView';
+import { Icon } from '../../ui/Icon';
+import { Card } from '../../ui/Section';
+import { Stack } from '../../ui/Stack';
+import { Tappable } from '../../ui/Tappable';
+import { Text } from '../../ui/Text';
+
+interface Props {
+  nextRow: MarkableRow | undefined;
+  nextRowRef: RefObject<View | null>;
+}
+
+/** Scrolls to the next open row. It is always one line, so that a mark never moves the timeline. */
+export function UpNextCard({ nextRow, nextRowRef }: Props): ReactNode {
+  const format = useFormat();
+  const scrollToView = useScrollToView();
+  const content = (
+    <Stack row padded>
+      <Text grow numberOfLines={1} color={nextRow ? 'accent' : 'quiet'}>
+        {nextRow
+          ? `Next at ${format.time(nextRow.time)}: ${nextRow.item.name}`
+          : 'Nothing more today'}
+      </Text>
+      <Icon of={nextRow ? ArrowDown : CircleCheck} color={nextRow ? 'accent' : 'quiet'} />
+    </Stack>
+  );
+  return (
+    <Card>
+      {nextRow ? (
+        <Tappable
+          feedback="darken"
+          onPress={() => nextRowRef.current && scrollToView(nextRowRef.current)}
+        >
+          {content}
+        </Tappable>
+      ) : (
+        content
+      )}
+    </Card>
+  );
+}

@@ -54,7 +54,7 @@ export function useSaveMeasurement(
     const verb = update.isOverwrite ? 'Updated' : 'Saved';
     return commitBodyUpdate(
       update,
-      `${verb} the measurement of ${format.date(weighIn.date, 'dayMonth')}.`,
+      `${verb} the ${format.date(weighIn.date, 'dayMonth')} measurement.`,
     );
   };
 }

@@ -22,8 +22,11 @@ import { useSaveMeasurement } from '../progress/useSaveMeasurement';
 import { ActivitySection } from './ActivitySection';
 import { AdviceNotices } from './AdviceNotices';
 import { BodyFatField } from './BodyFatField';
+import { confirmPrefilledWeight } from './confirmPrefilledWeight';
 import { HeightField } from './HeightField';
 import { ResultsBar } from './ResultsBar';
+
+const BODY_FIELD_NAMES = ['date', 'weightKg', 'bodyFatPct'] as const;
 
 interface Props {
   title: string;
@@ -67,7 +70,12 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
     return form.submit(async (values) => {
       // Only an edit can clear body fat. Otherwise a blank field keeps that day's value.
       const weighIn = editing ? values : { ...values, bodyFatPct: values.bodyFatPct ?? undefined };
-      if (!(await saveWeighIn(weighIn, { editing, personEdits }))) return;
+      const isPrefilled = BODY_FIELD_NAMES.every(
+        (name) => form.inputs[name] === fields[name].initialInput,
+      );
+      const confirmed =
+        isPrefilled && !editing ? await confirmPrefilledWeight(weighIn, history, format) : weighIn;
+      if (!confirmed || !(await saveWeighIn(confirmed, { editing, personEdits }))) return;
       markSaved();
       if (editing) navigation.goBack();
       else navigation.dispatch(StackActions.popTo('Progress', { personId: person.id }));

@@ -4,6 +4,7 @@ import { openNodeSql } from '../../test/fakes/nodeSql';
 import { BASE_CHANGES, createDayLog, createMark } from '../../test/unit/support/device';
 import { openTestStore } from '../../test/unit/support/testStore';
 import { put } from '../core/records/change';
+import { dayLogId } from '../core/supplements/dayLog';
 import { createClient, deleteClient, fetchClients, fetchClientSummary } from './clients';
 import { commit } from './commit';
 import { CLIENT_PLAN_IDS, OWN_PLAN_ID } from './deviceValue';
@@ -94,7 +95,7 @@ describe('fetchClientSummary', () => {
     expect(await fetchSummary()).toEqual({
       lastWeighIn: null,
       trendKgPerWeek: null,
-      adherencePct: null,
+      adherence: null,
       decisionCount: 0,
     });
   });
@@ -115,15 +116,16 @@ describe('fetchClientSummary', () => {
     });
   });
 
-  test('reports one eaten and one skipped meal as 50 % adherence', async () => {
-    const marks = {
-      'meal:entry': createMark({ kind: 'meal', time: '12:30' }),
-      'meal:dinner': createMark({ kind: 'meal', time: '19:00', state: 'skipped' }),
-    };
+  test('reports a meal eaten on one Monday and skipped on the next as 50 % adherence', async () => {
+    const createMealLog = (date, state) => ({
+      ...createDayLog({ 'meal:entry': createMark({ kind: 'meal', time: '12:30', state }) }),
+      id: dayLogId('ann', date),
+      date,
+    });
     await commit(store, [
-      put('planEntry', anEntry({ id: 'dinner', time: '19:00' })),
-      put('dayLog', createDayLog(marks)),
+      put('dayLog', createMealLog('2027-01-04', 'done')),
+      put('dayLog', createMealLog('2027-01-11', 'skipped')),
     ]);
-    expect((await fetchSummary()).adherencePct).toBe(50);
+    expect((await fetchSummary()).adherence.pct).toBe(50);
   });
 });

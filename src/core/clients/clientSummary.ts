@@ -3,7 +3,7 @@ import type { Measurement } from '../people/measurement';
 import { type Point, seriesOf } from '../people/series';
 import { computeWeeklyChange } from '../people/trend';
 import type { Plan } from '../plan/plan';
-import { computeRecentAdherence } from '../supplements/adherence';
+import { computeRecentAdherence, type RecentAdherence } from '../supplements/adherence';
 import type { DayLog } from '../supplements/dayLog';
 import type { Format } from '../text/format';
 import type { LocalDate } from '../time/calendar';
@@ -12,7 +12,7 @@ import type { LocalDate } from '../time/calendar';
 export interface ClientSummary {
   lastWeighIn: Point | null;
   trendKgPerWeek: number | null;
-  adherencePct: number | null;
+  adherence: RecentAdherence | null;
   /** The number of cards on the client's Review screen. */
   decisionCount: number;
 }
@@ -33,7 +33,7 @@ export function summarizeClient(
   return {
     lastWeighIn: weights.at(-1) ?? null,
     trendKgPerWeek: computeWeeklyChange(weights)?.perWeek ?? null,
-    adherencePct: computeRecentAdherence(plan, dayLogs, personId, today)?.pct ?? null,
+    adherence: computeRecentAdherence(plan, dayLogs, personId, today),
   };
 }
 

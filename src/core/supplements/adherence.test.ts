@@ -44,7 +44,12 @@ it('holds skipped and unmarked doses against a client, but not the days since th
     pct: 60,
     done: 3,
     planned: 5,
+    lastDate: '2027-01-14',
   });
+});
+
+it('gives no figure for marks that span fewer than three days', () => {
+  expect(computeRecentAdherence(plan, firstWeek.slice(0, 2), 'ann', '2027-01-31')).toBeNull();
 });
 
 it('gives no figure without a mark in the past four weeks', () => {

@@ -1,11 +1,14 @@
 import { dropRightWhile, dropWhile, groupBy } from 'es-toolkit/array';
 import { range } from 'es-toolkit/math';
-import { addDays, type LocalDate } from '../time/calendar';
+import { addDays, daysBetween, type LocalDate } from '../time/calendar';
 import { mondayOf } from './cycle';
-import type { DayLog, Mark } from './dayLog';
+import type { DayLog, Mark, Markable } from './dayLog';
 import { buildTimeline, type TimelinePlan } from './timeline';
 
 const RECENT_DAYS = 28;
+
+/** Over fewer days, a single tick would read as 100 %. */
+const MIN_SPAN_DAYS = 3;
 
 export interface WeekAdherence {
   monday: LocalDate;
@@ -20,6 +23,8 @@ export interface RecentAdherence {
   pct: number;
   done: number;
   planned: number;
+  /** The day of the last mark, where the period ends. */
+  lastDate: LocalDate;
 }
 
 /** Oldest first, from the first week with a mark to this one, empty weeks between included. */
@@ -65,13 +70,16 @@ export function computeRecentAdherence(
 ): RecentAdherence | null {
   const from = recentAdherenceFrom(today);
   const recent = logs.filter((log) => log.personId === personId && log.date >= from);
-  const states = range(recent.length === 0 ? 0 : RECENT_DAYS)
+  const items = range(recent.length === 0 ? 0 : RECENT_DAYS)
     .flatMap((day) => buildTimeline(plan, addDays(from, day), recent).rows)
     .flatMap((row) => (row.kind === 'meal' ? row.eaters : row.kind === 'dose' ? [row.item] : []))
-    .filter((item) => item.personId === personId)
-    .map(({ state }) => state);
-  const isOpen = (state: string): boolean => state === 'open';
-  const planned = dropRightWhile(dropWhile(states, isOpen), isOpen).length;
-  const done = states.filter((state) => state === 'done').length;
-  return planned === 0 ? null : { pct: Math.round((100 * done) / planned), done, planned };
+    .filter((item) => item.personId === personId);
+  const isOpen = ({ state }: Markable): boolean => state === 'open';
+  const counted = dropRightWhile(dropWhile(items, isOpen), isOpen);
+  const firstDate = counted[0]?.date;
+  const lastDate = counted.at(-1)?.date;
+  if (!firstDate || !lastDate || daysBetween(firstDate, lastDate) + 1 < MIN_SPAN_DAYS) return null;
+  const planned = counted.length;
+  const done = counted.filter(({ state }) => state === 'done').length;
+  return { pct: Math.round((100 * done) / planned), done, planned, lastDate };
 }

@@ -24,7 +24,7 @@ export function ClientFigures({ planId }: { planId: string }): ReactNode {
   const {
     lastWeighIn = null,
     trendKgPerWeek = null,
-    adherencePct = null,
+    adherence = null,
     decisionCount = 0,
   } = summary ?? {};
   return (
@@ -44,8 +44,10 @@ export function ClientFigures({ planId }: { planId: string }): ReactNode {
           caption="Weekly trend"
         />
         <Figure
-          value={adherencePct === null ? null : `${format.number(adherencePct)} %`}
-          caption="Adherence"
+          value={adherence && `${format.number(adherence.pct)} %`}
+          caption={
+            adherence ? `Adherence to ${format.date(adherence.lastDate, 'dayMonth')}` : 'Adherence'
+          }
         />
       </Stack>
     </>

@@ -90,12 +90,7 @@ export function ImportPlanForm({ source, fileName }: Props): ReactNode {
         </Stack>
       )}
       {hasQuestion && (
-        <SamePersonQuestion
-          fileOwnerName={fileOwnerName}
-          clientName={target.isClient ? localOwnerName : null}
-          value={isSamePerson}
-          onChange={setSamePerson}
-        />
+        <SamePersonQuestion source={source} value={isSamePerson} onChange={setSamePerson} />
       )}
       {mode === 'replace' && hasDatedRecords && !isAnswerMissing && (
         <Section>

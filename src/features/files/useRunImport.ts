@@ -2,6 +2,8 @@ import type { ImportOptions } from '../../core/exchange/computeImport';
 import type { ImportMode } from '../../core/exchange/importModes';
 import { isPlanEmpty } from '../../core/plan/plan';
 import { findPrimaryPerson, getPlanOwnerName } from '../../core/records/assemble';
+import { listLiveRecords } from '../../core/records/version';
+import { listOf } from '../../core/text/names';
 import { openClient } from '../../data/clients';
 import { OWN_PLAN_ID } from '../../data/deviceValue';
 import { useStore } from '../../data/hooks';
@@ -12,6 +14,15 @@ import { showToast } from '../../ui/toasts';
 import { showWriteFailure } from '../common/useCommit';
 import type { PlanSource } from './importSource';
 import { getActionWording } from './importWording';
+
+const MAX_LISTED_NAMES = 3;
+
+function listAddedPersonNames({ file, target }: PlanSource): string[] {
+  const localIds = new Set(listLiveRecords(target.versions, 'person').map(({ id }) => id));
+  return listLiveRecords(file.versions, 'person')
+    .filter(({ id }) => !localIds.has(id))
+    .map(({ name }) => name);
+}
 
 async function confirmImport(source: PlanSource, mode: ImportMode): Promise<boolean> {
   const localPerson = findPrimaryPerson(source.target.versions);
@@ -29,6 +40,14 @@ async function confirmImport(source: PlanSource, mode: ImportMode): Promise<bool
     return confirmAction({
       title: `This file is ${getPlanOwnerName(source.file.versions)}’s`,
       text: `It began as the same plan, but its main person is not this plan’s ${localPerson.name}. Apply its changes anyway?`,
+      confirmLabel,
+    });
+  }
+  const addedNames = mode === 'merge' ? listAddedPersonNames(source) : [];
+  if (addedNames.length > 0) {
+    return confirmAction({
+      title: `Add ${listOf(addedNames, MAX_LISTED_NAMES)} to ${localPerson.name}’s plan?`,
+      text: 'They get a plate at every meal. Their measurements and supplements come with them, and are in every later export of this plan.',
       confirmLabel,
     });
   }

@@ -5,7 +5,7 @@ import { totalsOf } from '../nutrition/totals';
 import { type Change, put } from '../records/change';
 import { recordById } from '../records/recordById';
 import { RANGES } from '../validation/limits';
-import { type EntryEdits, updateEntry } from './editWeek';
+import { addEntries, type EntryEdits, findOccupants, type Schedule, updateEntry } from './editWeek';
 import { type Course, courseOf, type PortionUnit, portionUnitOf, steppedPortion } from './portions';
 import { type Household, serveDay, type ServedEntry } from './serve';
 
@@ -58,6 +58,21 @@ export function replaceEntryMeal(household: Household, entryId: string, meal: Me
     previousMeal && getPortionKind(previousMeal, foodById) === getPortionKind(meal, foodById);
   const portionEdits = keepsPortions ? {} : USUAL_PORTIONS;
   return updateEntry(entries, entryId, { ...portionEdits, mealId: meal.id });
+}
+
+/** Like `addEntries`, but where the time is taken `meal` replaces the meal that is there. */
+export function replaceOrAddEntries(
+  household: Household,
+  meal: Meal,
+  schedule: Schedule,
+  newId: () => string,
+): Change[] {
+  const occupants = findOccupants(household.entries, schedule);
+  const freeDays = schedule.days.filter((day) => occupants.every((entry) => entry.day !== day));
+  return [
+    ...occupants.flatMap(({ id }) => replaceEntryMeal(household, id, meal)),
+    ...addEntries(meal.id, { ...schedule, days: freeDays }, newId),
+  ];
 }
 
 type MealLibrary = Pick<Household, 'foodById' | 'mealById'>;

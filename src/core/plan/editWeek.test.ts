@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { aMeal, anEntry, aPlan, idsFrom, itemsOf } from '../../../test/builders';
-import { replaceEntryMeal, stepPortion } from './editPortions';
+import { replaceEntryMeal, replaceOrAddEntries, stepPortion } from './editPortions';
 import { addEntries, copyDay, suggestTime } from './editWeek';
 
 describe('addEntries', () => {
@@ -23,11 +23,29 @@ describe('copyDay', () => {
   it('replaces the target day’s entries with copies', () => {
     const entries = [
       anEntry({ id: 'monday', blockOverride: 4 }),
-      anEntry({ id: 'friday', day: 4 }),
+      anEntry({ id: 'friday', day: 4, time: '19:00' }),
     ];
     expect(copyDay(entries, { sourceDay: 0, targetDays: [4] }, idsFrom())).toMatchObject([
       { id: 'friday', data: null },
       { id: 'id-1', data: { day: 4, blockOverride: 4 } },
+    ]);
+  });
+
+  it('keeps the id of a replaced entry at the same time, which today’s marks refer to', () => {
+    const entries = [anEntry({ id: 'monday', mealId: 'soup' }), anEntry({ id: 'friday', day: 4 })];
+    expect(copyDay(entries, { sourceDay: 0, targetDays: [4] }, idsFrom())).toMatchObject([
+      { id: 'friday', data: { day: 4, mealId: 'soup' } },
+    ]);
+  });
+});
+
+describe('replaceOrAddEntries', () => {
+  it('replaces the meal where the time is taken, and adds an entry where it is free', () => {
+    const plan = aPlan({ entries: [anEntry({ id: 'monday', time: '12:30' })] });
+    const schedule = { days: [0, 1], time: '12:30' };
+    expect(replaceOrAddEntries(plan, aMeal({ id: 'soup' }), schedule, idsFrom())).toMatchObject([
+      { id: 'monday', data: { day: 0, mealId: 'soup' } },
+      { id: 'id-1', data: { day: 1, mealId: 'soup' } },
     ]);
   });
 });

@@ -30,6 +30,16 @@ export function addEntries(
   return days.map((day) => put('planEntry', newEntry({ id: newId(), day, time, mealId })));
 }
 
+/** For each day of `schedule`, the first entry that is planned at its time already. */
+export function findOccupants(
+  entries: readonly PlanEntry[],
+  { days, time }: Schedule,
+): PlanEntry[] {
+  return days.flatMap(
+    (day) => entries.find((entry) => entry.day === day && entry.time === time) ?? [],
+  );
+}
+
 export function updateEntry(
   entries: readonly PlanEntry[],
   entryId: string,
@@ -44,15 +54,23 @@ export function clearDays(entries: readonly PlanEntry[], days: readonly Weekday[
   return entries.filter(({ day }) => days.includes(day)).map(({ id }) => drop('planEntry', id));
 }
 
-/** Replaces the entries of each of `targetDays` with copies of those of `sourceDay`. */
+/**
+ * Replaces the entries of each of `targetDays` with copies of those of `sourceDay`. A copy takes
+ * the id of the entry that it replaces at the same time, so that today's marks stay on their rows.
+ */
 export function copyDay(
   entries: readonly PlanEntry[],
   { sourceDay, targetDays }: { sourceDay: Weekday; targetDays: readonly Weekday[] },
   newId: () => string,
 ): Change[] {
   const sourceEntries = entries.filter(({ day }) => day === sourceDay);
-  const copies = targetDays.flatMap((day) =>
-    sourceEntries.map((entry) => put('planEntry', { ...entry, id: newId(), day })),
-  );
-  return [...clearDays(entries, targetDays), ...copies];
+  return targetDays.flatMap((day) => {
+    const unmatched = new Set(entries.filter((entry) => entry.day === day));
+    const copies = sourceEntries.map((entry) => {
+      const replaced = [...unmatched].find(({ time }) => time === entry.time);
+      if (replaced) unmatched.delete(replaced);
+      return put('planEntry', { ...entry, id: replaced?.id ?? newId(), day });
+    });
+    return [...clearDays([...unmatched], [day]), ...copies];
+  });
 }

@@ -1,8 +1,11 @@
+import { uniq } from 'es-toolkit/array';
 import { type ReactNode, useState } from 'react';
 import type { Meal } from '../../core/nutrition/meal';
-import { addEntries, type Schedule, suggestTime } from '../../core/plan/editWeek';
+import { replaceOrAddEntries } from '../../core/plan/editPortions';
+import { addEntries, findOccupants, type Schedule, suggestTime } from '../../core/plan/editWeek';
 import { listMealWarnings } from '../../core/plan/mealWarnings';
 import { formatDays } from '../../core/plan/weekDays';
+import { recordById } from '../../core/records/recordById';
 import type { Weekday } from '../../core/time/calendar';
 import { createChoiceField, createTimeField } from '../../core/validation/fields';
 import { usePlan } from '../../data/hooks';
@@ -10,6 +13,8 @@ import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
 import { useForm } from '../../ui/form/useForm';
 import { useFormat } from '../../ui/format';
+import { SwitchRow } from '../../ui/Row';
+import { Card } from '../../ui/Section';
 import { Sheet } from '../../ui/sheet/Sheet';
 import { closeSheet } from '../../ui/sheet/sheets';
 import { WarningsNotice } from '../../ui/WarningsNotice';
@@ -34,14 +39,27 @@ export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
   const form = useForm({
     days: createChoiceField([initialDay]),
     time: createTimeField(initialTime, format),
+    shouldReplace: createChoiceField(false),
   });
-  const { days } = form.inputs;
+  const { days, shouldReplace } = form.inputs;
+  const { time } = form.values;
+  const occupantNames = uniq(
+    (time ? findOccupants(plan.entries, { days, time }) : []).map(
+      ({ mealId }) => recordById(plan.mealById, mealId).name,
+    ),
+  );
   const warnings = listMealWarnings(meal.items, plan);
 
   async function addMeal(schedule: Schedule): Promise<void> {
-    const isAdded = await commitAction((_plan, { newId }) => addEntries(meal.id, schedule, newId), {
-      undoMessage: `Added to ${formatDays(schedule.days)}`,
-    });
+    const isAdded = await commitAction(
+      (currentPlan, { newId }) =>
+        shouldReplace
+          ? replaceOrAddEntries(currentPlan, meal, schedule, newId)
+          : addEntries(meal.id, schedule, newId),
+      {
+        undoMessage: `Added to ${formatDays(schedule.days)}`,
+      },
+    );
     if (!isAdded) return;
     closeSheet();
     onAdded?.();
@@ -70,6 +88,18 @@ export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
         label="Time"
         onSubmitEditing={() => days.length > 0 && void form.submit(addMeal)}
       />
+      {occupantNames.length > 0 && (
+        <Card>
+          <SwitchRow
+            title={`Replace ${occupantNames.length === 1 ? `“${occupantNames.join()}”` : 'the meals at that time'}`}
+            detail={
+              shouldReplace ? undefined : 'Otherwise both stay, and the day’s portions may shrink'
+            }
+            checked={shouldReplace}
+            onChange={(checked) => form.setInput('shouldReplace', checked)}
+          />
+        </Card>
+      )}
       <WarningsNotice warnings={warnings} />
     </Sheet>
   );

@@ -26,6 +26,9 @@ export const NUTRIENTS = {
   epaDhaMg: { label: 'EPA + DHA', unit: 'mg' },
 } as const;
 
+/** EU labels state salt as sodium × 2.5 (Regulation 1169/2011, Annex I). */
+export const SODIUM_MG_PER_SALT_G = 400;
+
 export type NutrientKey = keyof typeof NUTRIENTS;
 
 export const NUTRIENT_KEYS = Object.keys(NUTRIENTS) as NutrientKey[];

@@ -8,6 +8,7 @@ import { FieldGrid } from '../../ui/form/FieldGrid';
 import { FormField } from '../../ui/form/FormField';
 import type { Form } from '../../ui/form/useForm';
 import { FieldNotes } from './FieldNotes';
+import { SaltField } from './SaltField';
 
 const PRAL_MINERALS: NutrientKey[] = ['calciumMg', 'magnesiumMg', 'phosphorusMg', 'potassiumMg'];
 
@@ -25,6 +26,7 @@ export function NutrientsSection({ form, notes }: Props): ReactNode {
       isForcedOpen={hasNote || NUTRIENT_KEYS.some((key) => form.values[key] === undefined)}
     >
       {hasNote && <FieldNotes notes={notes} field="nutrients" />}
+      {form.inputs.kind === 'eu' && <SaltField form={form} />}
       <FieldGrid>
         {union(PRAL_MINERALS, NUTRIENT_KEYS).map((key) => (
           <FormField

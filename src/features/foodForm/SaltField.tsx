@@ -1,0 +1,39 @@
+import { type ReactNode, useState } from 'react';
+import type { FoodFields } from '../../core/foods/foodFields';
+import { SODIUM_MG_PER_SALT_G } from '../../core/nutrition/nutrients';
+import { plainUnit } from '../../core/text/units';
+import { parseQuantity } from '../../core/validation/fields';
+import { TextField } from '../../ui/form/TextField';
+import type { Form } from '../../ui/form/useForm';
+import { useFormat } from '../../ui/format';
+
+const SALT_RANGE_G = { min: 0, max: 100 };
+const SALT_UNIT = plainUnit('g');
+
+/** EU labels list salt where the food stores sodium. This field only fills in that one. */
+export function SaltField({ form }: { form: Form<FoodFields> }): ReactNode {
+  const format = useFormat();
+  const [text, setText] = useState('');
+  const [error, setError] = useState<string>();
+
+  function handleChangeText(nextText: string): void {
+    const result = parseQuantity(nextText, { range: SALT_RANGE_G, unit: SALT_UNIT, format });
+    const sodiumMg = 'error' in result ? null : result.value * SODIUM_MG_PER_SALT_G;
+    setText(nextText);
+    setError('error' in result && nextText.trim() !== '' ? `Salt ${result.error}` : undefined);
+    form.setInput('sodiumMg', format.typed(sodiumMg, plainUnit('mg')));
+  }
+
+  return (
+    <TextField
+      label="Salt"
+      unitSymbol={SALT_UNIT.symbol}
+      placeholder="Fills in Sodium"
+      inputMode="decimal"
+      returnKeyType="done"
+      value={text}
+      error={error}
+      onChangeText={handleChangeText}
+    />
+  );
+}

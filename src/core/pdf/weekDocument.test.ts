@@ -12,6 +12,7 @@ function renderPlan(parts, customLines = []) {
     page: getPageSize('GB'),
     grouping: 'category',
     customLines,
+    note: parts.settings?.note ?? '',
   };
   return renderWeekDocument(aPlan({ entries: [anEntry()], ...parts }), options);
 }

@@ -20,6 +20,8 @@ const MAX_PERSONS_FOR_TWO_COLUMNS = 2;
 
 interface DocumentOptions extends Omit<GroceryOptions, 'selection'> {
   page: PageSize;
+  /** The nutritionist's note, or '' for none. */
+  note: string;
 }
 
 function renderDay(plan: Plan, { day, date }: DatedDay, format: Format): Html {
@@ -63,7 +65,7 @@ function renderGrocerySection({ title, lines }: GrocerySection): Html {
 
 /** The seven days from `today` on and their grocery list, as a page to print. It holds no body data. */
 export function renderWeekDocument(plan: Plan, options: DocumentOptions): string {
-  const { today, format, page } = options;
+  const { today, format, page, note } = options;
   const dateRange = `${format.date(today, 'dayMonth')} – ${format.date(addDays(today, 6), 'full')}`;
   const groceries = buildGroceryList(plan, {
     ...options,
@@ -80,7 +82,7 @@ export function renderWeekDocument(plan: Plan, options: DocumentOptions): string
         <h1>Week plan</h1>
         <p class="secondary">${dateRange} · ${listOf(plan.persons.map(({ name }) => name))}</p>
         ${plan.persons.length > 1 && html`<p class="secondary">Cups, spoons and pieces are for the whole pot.</p>`}
-        ${plan.settings.note !== '' && html`<p class="note">${plan.settings.note}</p>`}
+        ${note !== '' && html`<p class="note">${note}</p>`}
         ${listDaysFrom(today).map((datedDay) => renderDay(plan, datedDay, format))}
         <section class="two-columns">
           <h2>Grocery list</h2>

@@ -107,7 +107,7 @@ function listSupplementRows(plan: TimelinePlan, log: DayLog): TimelineRow[] {
     for (const item of mergeWithMarks(due, marked.get(id) ?? [])) {
       rows.push({ kind: 'dose', ...createRow(item), supplement });
     }
-    if (state === 'pausedByCycle' || state === 'pausedByHand') {
+    if ((state === 'pausedByCycle' || state === 'pausedByHand') && !marked.has(id)) {
       const time = minBy(times, minutesOf) ?? START_OF_DAY;
       rows.push({ kind: 'paused', id: `paused/${id}`, time, supplement });
     }
@@ -190,6 +190,13 @@ export function hasChangedSinceMark({ served, eaters }: MealRow): boolean {
     (plate, index) =>
       eaters[index]?.name !== served.meal.name || eaters[index].amount !== getPlateAmount(plate),
   );
+}
+
+/** The earliest scheduled glass that is still open at `time`. */
+export function findDueGlass(rows: readonly TimelineRow[], time: LocalTime): Markable | undefined {
+  return rows
+    .filter((row) => row.kind === 'water')
+    .find((row) => row.time <= time && row.item.state === 'open')?.item;
 }
 
 /** The first open row at or after `time`. */

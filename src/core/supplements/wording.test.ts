@@ -24,7 +24,7 @@ it.each([
 });
 
 it.each([
-  ['2027-01-11', /^50 g left · Last dose Fri,? 22 Jan$/],
+  ['2027-01-11', /^About 50 g left · Last dose Fri,? 22 Jan$/],
   ['2027-01-23', /^Out of stock$/],
 ])('describes 50 g of stock at 5 g a dose on %s', (today, expected) => {
   const supplement = aSupplement({ stock: { amount: 50, countedOn: '2027-01-11' } });

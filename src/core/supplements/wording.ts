@@ -58,7 +58,7 @@ export function describeCycle(cycle: Cycle, today: LocalDate, format: Format): s
   return position ? `Day ${position.day} of ${position.of} · ${changeText}` : changeText;
 }
 
-/** "20 capsules left · Last dose Fri 22 Jan". Undefined if the stock is not counted. */
+/** "About 20 capsules left · Last dose Fri 22 Jan". Undefined if the stock is not counted. */
 export function describeStock(
   supplement: Supplement,
   today: LocalDate,
@@ -67,7 +67,7 @@ export function describeStock(
   const stock = stockOn(supplement, today);
   if (!stock) return undefined;
   if (stock.left + FLOAT_SLACK < supplement.dose) return 'Out of stock';
-  const amountText = `${formatAmount(stock.left, supplement.unit, format)} left`;
+  const amountText = `About ${formatAmount(stock.left, supplement.unit, format)} left`;
   if (!stock.runOutDate) return amountText;
   return `${amountText} · Last dose ${formatDate(stock.runOutDate, today, format)}`;
 }

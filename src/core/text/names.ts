@@ -3,6 +3,8 @@ import { NAME_MAX_CHARS } from '../validation/limits';
 /** Control characters, lone surrogates, and U+FFFD, which marks bytes that were not UTF-8. */
 const UNPRINTABLE = /[\p{Cc}\ud800-\udfff\ufffd]/gu;
 
+const SORTED_NUMBER_DIGITS = 6;
+
 export function isPrintable(text: string): boolean {
   return text.search(UNPRINTABLE) < 0;
 }
@@ -46,10 +48,19 @@ export function listOf(names: readonly string[], most = Infinity): string {
   return shown.length < 2 ? shown.join('') : `${shown.slice(0, -1).join(', ')} and ${shown.at(-1)}`;
 }
 
+/** Ignores case and accents. Padded numbers put "Client 2" before "Client 10". */
+function createSortKey(name: string): string {
+  return name
+    .toLowerCase()
+    .normalize('NFD')
+    .replace(/\p{M}/gu, '')
+    .replace(/\d+/g, (digits) => digits.padStart(SORTED_NUMBER_DIGITS, '0'));
+}
+
 /** By a key made once for each name: `Intl.Collator` calls into the platform for each pair. */
 export function sortedByName<T extends { name: string }>(items: readonly T[]): T[] {
   return items
-    .map((item) => ({ item, key: item.name.toLowerCase().normalize('NFD').replace(/\p{M}/gu, '') }))
+    .map((item) => ({ item, key: createSortKey(item.name) }))
     .sort((a, b) => (a.key < b.key ? -1 : Number(a.key > b.key)))
     .map(({ item }) => item);
 }

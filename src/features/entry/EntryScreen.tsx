@@ -35,7 +35,9 @@ function PortionSection({ served }: { served: ServedEntry }): ReactNode {
       <Row
         title={unit === 'blocks' ? 'Blocks' : 'Servings'}
         detail={
-          plates.length > 1 ? `For all adults, ${recurrence}` : `For this meal, ${recurrence}`
+          plates.length > 1
+            ? `The same for all adults, ${recurrence}`
+            : `For this meal, ${recurrence}`
         }
         trailing={
           <PortionStepper

@@ -90,7 +90,11 @@ export function PersonForm({ existingPerson }: { existingPerson?: Person }): Rea
           </Stack>
           <Row
             title="Fat multiple"
-            detail="2 is an athlete’s “double fat”"
+            detail={
+              settings.extraFat
+                ? '2 is an athlete’s “double fat”'
+                : 'No effect: extra fat is switched off in this plan'
+            }
             trailing={
               <Stepper
                 label="times the fat"

@@ -7,16 +7,16 @@ import { Row } from '../../ui/Row';
 import { Card } from '../../ui/Section';
 import { WaterCounter } from '../water/WaterCounter';
 
-export function TodayFooter({ date, glassesDrunk }: Omit<Timeline, 'rows'>): ReactNode {
+export function TodayFooter(timeline: Timeline): ReactNode {
   const navigation = useNavigation();
   const { entries, supplements, water } = usePlan();
-  const isEmpty = [entries, supplements, water.times, glassesDrunk].every(
+  const isEmpty = [entries, supplements, water.times, timeline.glassesDrunk].every(
     ({ length }) => length === 0,
   );
   if (isEmpty) return null;
   return (
     <Card>
-      {water.targetGlasses > 0 && <WaterCounter date={date} glassesDrunk={glassesDrunk} />}
+      {water.targetGlasses > 0 && <WaterCounter {...timeline} />}
       <Row
         title="Yesterday"
         detail="Add or correct its marks"

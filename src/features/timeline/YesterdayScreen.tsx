@@ -33,7 +33,7 @@ export function YesterdayScreen(): ReactNode {
       )}
       {isLoaded && (
         <Card>
-          <WaterCounter date={date} glassesDrunk={glassesDrunk} />
+          <WaterCounter date={date} rows={rows} glassesDrunk={glassesDrunk} />
         </Card>
       )}
     </Screen>

@@ -1,7 +1,8 @@
 import GlassWater from 'lucide-react-native/icons/glass-water';
 import type { ReactNode } from 'react';
 import { createExtraGlass } from '../../core/supplements/markables';
-import type { Timeline } from '../../core/supplements/timeline';
+import { findDueGlass, type Timeline } from '../../core/supplements/timeline';
+import { localDateOf, localTimeOf } from '../../core/time/calendar';
 import { usePlanPart } from '../../data/hooks';
 import { useServices } from '../../services/context';
 import { useFormat } from '../../ui/format';
@@ -10,10 +11,11 @@ import { Stepper } from '../../ui/Stepper';
 import { useMarkItems } from '../timeline/useMarkItems';
 
 const GLASS_COUNT_RANGE = { min: 0, max: 99 };
+const END_OF_DAY = '23:59';
 
-/** The day's glass count. Plus adds a glass outside the schedule; minus clears the latest one. */
-export function WaterCounter({ date, glassesDrunk }: Omit<Timeline, 'rows'>): ReactNode {
-  const { newId } = useServices();
+/** The day's glass count. Plus marks a glass that is due, or adds one; minus clears the latest one. */
+export function WaterCounter({ date, rows, glassesDrunk }: Timeline): ReactNode {
+  const { newId, now } = useServices();
   const format = useFormat();
   const setMarks = useMarkItems();
   const [primaryPerson] = usePlanPart('persons');
@@ -22,7 +24,12 @@ export function WaterCounter({ date, glassesDrunk }: Omit<Timeline, 'rows'>): Re
   const progressText = `${format.number(glassCount)} of ${format.count(targetGlasses, 'glass', 'glasses')}`;
 
   function stepCount(direction: 1 | -1): void {
-    if (direction === -1) setMarks(glassesDrunk.slice(-1), 'open');
+    if (direction === -1) return setMarks(glassesDrunk.slice(-1), 'open');
+    const dueGlass = findDueGlass(
+      rows,
+      date < localDateOf(now()) ? END_OF_DAY : localTimeOf(now()),
+    );
+    if (dueGlass) setMarks([dueGlass], 'done');
     else if (primaryPerson) setMarks([createExtraGlass(primaryPerson.id, date, newId())], 'done');
   }
 

@@ -36,7 +36,7 @@ const PersonTotals = memo(function PersonTotals({
             <BlockStrip macro="protein" blocks={plannedBlocks} target={person.dailyBlocks} />
           </Stack>
           <Stack row wrap>
-            <EnergyLine kcal={kcal} splitPct={splitPct} />
+            <EnergyLine kcal={kcal} splitPct={splitPct} isFromFoods />
             <Text variant="detail" color="quiet">
               {pralText(pral, format)}
             </Text>

@@ -6,6 +6,7 @@ import { useStore } from '../../data/hooks';
 import { useServices } from '../../services/context';
 import { IconButton } from '../../ui/Button';
 import { useFormat } from '../../ui/format';
+import { DISMISSED_NOTE } from '../clients/dismissedNote';
 import { useToday } from '../common/useClock';
 import { GROCERY_CUSTOM_LINES, GROCERY_GROUPING } from '../groceries/groceryState';
 
@@ -17,10 +18,13 @@ export function PdfButton(): ReactNode {
 
   function openPdf(): Promise<void> {
     const page = getPageSize(locale.region);
-    const html = renderWeekDocument(store.getOpenPlan(), {
+    const plan = store.getOpenPlan();
+    const { note } = plan.settings;
+    const html = renderWeekDocument(plan, {
       today,
       format,
       page,
+      note: note === store.get(DISMISSED_NOTE) ? '' : note,
       grouping: store.get(GROCERY_GROUPING),
       customLines: store.get(GROCERY_CUSTOM_LINES),
     });

@@ -1,5 +1,6 @@
+import { sumBy } from 'es-toolkit/math';
 import type { ReactNode } from 'react';
-import type { Macros } from '../../core/nutrition/blocks';
+import { byMacro, type Macros } from '../../core/nutrition/blocks';
 import { listEntryWarnings } from '../../core/plan/mealWarnings';
 import { formatWeightList, scaleItems } from '../../core/plan/plateText';
 import type { ServedEntry } from '../../core/plan/serve';
@@ -47,7 +48,13 @@ export function PlatesSummary({
           blocks={blocks}
         />
       ))}
-      {plates.length > 1 && <BlocksLine name="Family" blocks={pot.blocks} isTotal />}
+      {plates.length > 1 && (
+        <BlocksLine
+          name="Family"
+          blocks={byMacro((macro) => sumBy(plates, ({ blocks }) => blocks[macro]))}
+          isTotal
+        />
+      )}
       {warnings.length > 0 && (
         <Text variant="detail" color="warning">
           {warnings.join('\n')}

@@ -3,12 +3,13 @@ import { enableScreens } from 'react-native-screens';
 import type { Secrets, Services } from '../../src/services/services';
 import { createCommonServices } from '../common/commonServices';
 import { browserFiles } from './files';
-import { pressToggleOnSpace, resumeTabOrderInScreen } from './keyboard';
+import { addKeyboardListeners } from './keyboard';
 import { createBrowserNotifications } from './notifications';
 import { addPageStyles } from './pageStyles';
 import { Picker } from './Picker';
 import { browserPrinter } from './printer';
 import { Slider } from './Slider';
+import { scrollListFromMargin } from './wheel';
 
 /** A browser has no keychain; local storage is private to the app's origin. */
 const browserSecrets: Secrets = {
@@ -27,8 +28,8 @@ export function createBrowserServices(): Services {
   // Off by default in a browser, which leaves inactive tabs reachable by keyboard.
   enableScreens();
   addPageStyles();
-  document.addEventListener('keydown', pressToggleOnSpace, { capture: true });
-  document.addEventListener('keydown', resumeTabOrderInScreen);
+  addKeyboardListeners();
+  document.addEventListener('wheel', scrollListFromMargin, { passive: true });
   return {
     ...createCommonServices('X-User-Agent'),
     guardUnload,

@@ -1,3 +1,4 @@
+import { getFocusedRouteNameFromRoute } from '@react-navigation/native';
 import { type ReactNode, useSyncExternalStore } from 'react';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useMenuSections } from '../features/more/menu';
@@ -15,26 +16,30 @@ function subscribeToRoute(listener: () => void): () => void {
   return navigationRef.addListener('state', listener);
 }
 
-function getRouteName(): string | undefined {
-  return navigationRef.isReady() ? navigationRef.getCurrentRoute()?.name : undefined;
+/** The uppermost screen that has a link, so that a form keeps its list's link highlighted. */
+function findLinkedRouteName(menuRouteNames: readonly string[]): string | undefined {
+  if (!navigationRef.isReady()) return undefined;
+  const routes = navigationRef.getRootState()?.routes ?? [];
+  const menuRoute = routes.filter(({ name }) => menuRouteNames.includes(name)).at(-1);
+  return menuRoute?.name ?? (routes[0] && getFocusedRouteNameFromRoute(routes[0])) ?? 'Week';
 }
 
 interface LinkProps {
   routeName: string;
   title: string;
   icon: Glyph;
+  isCurrent: boolean;
   onPress: () => void;
 }
 
-function SidebarLink({ routeName, title, icon, onPress }: LinkProps): ReactNode {
+function SidebarLink({ routeName, title, icon, isCurrent, onPress }: LinkProps): ReactNode {
   const styles = useStyles();
-  const isCurrent = useSyncExternalStore(subscribeToRoute, () => getRouteName() === routeName);
   return (
     <Tappable
       aria-current={isCurrent && 'page'}
       feedback="darken"
       onPress={() => {
-        if (!isCurrent) onPress();
+        if (navigationRef.getCurrentRoute()?.name !== routeName) onPress();
       }}
       style={[styles.link, isCurrent && styles.currentLink]}
     >
@@ -51,6 +56,9 @@ export function Sidebar(): ReactNode {
   const styles = useStyles();
   const menuSections = useMenuSections();
   const menuRouteNames = menuSections.flatMap(({ items }) => items.map((item) => item.routeName));
+  const currentName = useSyncExternalStore(subscribeToRoute, () =>
+    findLinkedRouteName(menuRouteNames),
+  );
   return (
     <View role="navigation" aria-label="Main" style={styles.sidebar}>
       <ScrollView contentContainerStyle={styles.content}>
@@ -65,6 +73,7 @@ export function Sidebar(): ReactNode {
               routeName={name}
               title={name}
               icon={icon}
+              isCurrent={name === currentName}
               onPress={() => openTab(name)}
             />
           ))}
@@ -75,6 +84,7 @@ export function Sidebar(): ReactNode {
               <SidebarLink
                 key={item.title}
                 {...item}
+                isCurrent={item.routeName === currentName}
                 onPress={() => openAboveTabs(item.routeName, menuRouteNames)}
               />
             ))}

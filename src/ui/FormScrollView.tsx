@@ -1,28 +1,31 @@
-import { createContext, type ReactNode, useEffect, useRef } from 'react';
+import { createContext, type ReactNode, useCallback, useEffect, useRef } from 'react';
 import { Keyboard, ScrollView, type ScrollViewProps, TextInput, type View } from 'react-native';
 import { useReducedMotion } from 'react-native-reanimated';
 import { useProvided } from '../services/context';
 import { space } from './tokens';
 
-/** Leaves room for the field's error message. */
-const FIELD_MARGIN = space.xxl;
+/** Leaves room for a field's error message. */
+const BOTTOM_MARGIN = space.xxl;
 
-type ScrollToView = (view: View) => void;
+type Measurable = Pick<View, 'getBoundingClientRect'>;
+
+/** `top` aligns the view with the viewport's top. `reveal` scrolls down only until it is in view. */
+type ScrollMode = 'top' | 'reveal';
+
+type ScrollToView = (view: Measurable, mode: ScrollMode) => void;
 
 const ScrollToViewContext = createContext<ScrollToView | null>(null);
 
-/** Returns the function that scrolls a descendant to the top of the enclosing `FormScrollView`. */
+/** Returns the function that scrolls the enclosing `FormScrollView` to one of its descendants. */
 export function useScrollToView(): ScrollToView {
   return useProvided(ScrollToViewContext);
 }
 
-function revealFocusedField(scrollView: ScrollView): void {
-  const viewport = scrollView.getNativeScrollRef();
-  const field = TextInput.State.currentlyFocusedInput();
-  if (!field || !viewport?.contains(field)) return;
-  const hiddenHeight =
-    field.getBoundingClientRect().bottom + FIELD_MARGIN - viewport.getBoundingClientRect().bottom;
-  if (hiddenHeight > 0) scrollView.scrollTo({ y: viewport.scrollTop + hiddenHeight });
+function getScrollDistance(viewport: Measurable, view: Measurable, mode: ScrollMode): number {
+  const viewportRect = viewport.getBoundingClientRect();
+  const viewRect = view.getBoundingClientRect();
+  if (mode === 'top') return viewRect.top - viewportRect.top;
+  return Math.max(0, viewRect.bottom + BOTTOM_MARGIN - viewportRect.bottom);
 }
 
 /** Keeps the focused field in view when the keyboard shrinks the window, which iOS does not do. */
@@ -32,19 +35,24 @@ export function FormScrollView(
   const scrollRef = useRef<ScrollView>(null);
   const isMotionReduced = useReducedMotion();
 
+  const scrollToView = useCallback<ScrollToView>(
+    (view, mode) => {
+      const viewport = scrollRef.current?.getNativeScrollRef();
+      const distance = viewport && getScrollDistance(viewport, view, mode);
+      if (!distance) return;
+      scrollRef.current?.scrollTo({ y: viewport.scrollTop + distance, animated: !isMotionReduced });
+    },
+    [isMotionReduced],
+  );
+
   useEffect(() => {
     const subscription = Keyboard.addListener('keyboardDidShow', () => {
-      if (scrollRef.current) revealFocusedField(scrollRef.current);
+      const field = TextInput.State.currentlyFocusedInput();
+      const viewport = scrollRef.current?.getNativeScrollRef();
+      if (field && viewport?.contains(field)) scrollToView(field, 'reveal');
     });
     return () => subscription.remove();
-  }, []);
-
-  function scrollToView(view: View): void {
-    const viewport = scrollRef.current?.getNativeScrollRef();
-    if (!viewport) return;
-    const offset = view.getBoundingClientRect().top - viewport.getBoundingClientRect().top;
-    scrollRef.current?.scrollTo({ y: viewport.scrollTop + offset, animated: !isMotionReduced });
-  }
+  }, [scrollToView]);
 
   return (
     <ScrollToViewContext value={scrollToView}>

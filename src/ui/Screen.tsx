@@ -11,6 +11,9 @@ import { Text } from './Text';
 import { themedStyles } from './theme';
 import { COLUMN_WIDTH, space } from './tokens';
 
+/** The header does not scroll, and must leave room for the content. */
+const HEADER_MAX_FONT_SCALE = 1.4;
+
 interface Props {
   title: string;
   subtitle?: string;
@@ -62,12 +65,12 @@ export function Screen({
             variant={isPushed ? 'title' : 'display'}
             heading={1}
             numberOfLines={2}
-            maxFontSizeMultiplier={1.4}
+            maxFontSizeMultiplier={HEADER_MAX_FONT_SCALE}
           >
             {title}
           </Text>
           {subtitle ? (
-            <Text variant="detail" color="quiet">
+            <Text variant="detail" color="quiet" maxFontSizeMultiplier={HEADER_MAX_FONT_SCALE}>
               {subtitle}
             </Text>
           ) : null}

@@ -1,10 +1,11 @@
 import { StatusBar } from 'expo-status-bar';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import {
   KeyboardAvoidingView,
   StyleSheet,
   useColorScheme,
   useWindowDimensions,
+  View,
 } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
 import {
@@ -13,14 +14,16 @@ import {
   SafeAreaView,
 } from 'react-native-safe-area-context';
 import { DoubleTapGuard } from './DoubleTapGuard';
-import { WideContext } from './layout';
+import { ShortContext, WideContext } from './layout';
 import { ThemeContext, THEMES } from './theme';
-import { WIDE_FROM } from './tokens';
+import { SHORT_BELOW, WIDE_FROM } from './tokens';
 
 /** Provides the theme and the layout, and keeps content clear of the status bar and the keyboard. */
 export function WindowFrame({ children }: { children: ReactNode }): ReactNode {
   const theme = useColorScheme() === 'dark' ? THEMES.dark : THEMES.light;
-  const isWide = useWindowDimensions().width >= WIDE_FROM;
+  const { width, height, fontScale } = useWindowDimensions();
+  const minHeight = SHORT_BELOW * fontScale;
+  const [isShort, setShort] = useState(height < minHeight);
   return (
     <GestureHandlerRootView style={[styles.window, { backgroundColor: theme.ground }]}>
       <StatusBar style="auto" />
@@ -28,9 +31,16 @@ export function WindowFrame({ children }: { children: ReactNode }): ReactNode {
         <KeyboardAvoidingView behavior="padding" style={styles.fill}>
           {/* The bottom inset belongs to the tab bar, or else to the screen. */}
           <SafeAreaView edges={['top', 'left', 'right']} style={styles.fill}>
-            <ThemeContext value={theme}>
-              <WideContext value={isWide}>{children}</WideContext>
-            </ThemeContext>
+            <View
+              style={styles.fill}
+              onLayout={({ nativeEvent }) => setShort(nativeEvent.layout.height < minHeight)}
+            >
+              <ThemeContext value={theme}>
+                <WideContext value={width >= WIDE_FROM}>
+                  <ShortContext value={isShort}>{children}</ShortContext>
+                </WideContext>
+              </ThemeContext>
+            </View>
           </SafeAreaView>
         </KeyboardAvoidingView>
       </SafeAreaProvider>

@@ -57,3 +57,50 @@ test('Escape closes a sheet and returns the focus to its button', async ({ app, 
 
   await expect(menuButton).toBeFocused();
 });
+
+test('the browser’s Back button returns to the previous sidebar screen', async ({ app, page }) => {
+  await app.openTab('Family');
+  await app.openTab('Water');
+  await page.goBack();
+
+  await expect(app.getRow('Ann')).toBeVisible();
+});
+
+test('a sidebar link asks before it leaves a form with unsaved input', async ({ app, page }) => {
+  await app.openTab('Requirements');
+  await app.getField('Weight (kg)').fill('80');
+  await page.getByRole('navigation').getByText('Family').click();
+
+  await expect(app.sheet).toContainText('Discard your changes?');
+});
+
+test('Enter in a field submits a long form', async ({ app }) => {
+  await app.openTab('Family');
+  await app.tapButton('Add person');
+  await app.getField('Name').fill('Ben');
+  await app.getField('Name').press('Enter');
+
+  await expect(app.getRow('Ben')).toBeVisible();
+});
+
+test('Enter in the Compiler’s search adds the first result, ready for the next', async ({
+  app,
+  page,
+}) => {
+  await app.openTab('Meals');
+  await app.tapButton('New meal');
+  await app.screen.getByRole('searchbox').fill('olive oil');
+  await page.keyboard.press('Enter');
+
+  await expect(app.getField('Weight of Olive oil (g)')).toBeVisible();
+  await expect(app.screen.getByRole('searchbox')).toBeFocused();
+});
+
+test('Ctrl+Z presses the toast’s Undo', async ({ app, page }) => {
+  await app.tapButton('Options for Monday');
+  await app.tapButton('Clear the day', app.sheet);
+  await app.toast.waitFor();
+  await page.keyboard.press('Control+z');
+
+  await expect(app.screen.getByRole('button', { name: /^Monday 07:30/ })).toBeVisible();
+});

@@ -4,6 +4,7 @@ import { describeAmount } from '../nutrition/measures';
 import type { Plan } from '../plan/plan';
 import { type FoodAmount, formatExtraFatExample } from '../plan/plateText';
 import { type Restock, supplementsToRestock } from '../supplements/stock';
+import { joinDetails } from '../text/details';
 import type { Format } from '../text/format';
 import { sortedByName } from '../text/names';
 import type { LocalDate } from '../time/calendar';
@@ -61,13 +62,18 @@ function createExtraFatLine(fatG: number, { persons }: Plan, format: Format): Gr
   };
 }
 
-function createRestockLine({ supplement, runOutDate }: Restock, format: Format): GroceryLine {
+function createRestockLine(
+  { supplement, runOutDate }: Restock,
+  { persons }: Plan,
+  format: Format,
+): GroceryLine {
+  const owner = persons.length > 1 && persons.find(({ id }) => id === supplement.personId);
   return {
     // Includes the date, so that a tick does not carry over to the next time it runs out.
     id: `supplement/${supplement.id}/${runOutDate}`,
     name: supplement.name,
     quantity: 1,
-    detail: `Last dose ${format.date(runOutDate, 'weekday')}`,
+    detail: joinDetails([owner && owner.name, `Last dose ${format.date(runOutDate, 'weekday')}`]),
   };
 }
 
@@ -89,7 +95,10 @@ export function buildGroceryList(plan: Plan, options: GroceryOptions): GrocerySe
       title: 'For the plates',
       lines: extraFatG > 0 ? [createExtraFatLine(extraFatG, plan, format)] : [],
     },
-    { title: 'Supplements', lines: restocks.map((restock) => createRestockLine(restock, format)) },
+    {
+      title: 'Supplements',
+      lines: restocks.map((restock) => createRestockLine(restock, plan, format)),
+    },
   ].filter(({ lines }) => lines.length > 0);
 }
 

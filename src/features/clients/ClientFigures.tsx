@@ -1,15 +1,18 @@
 import type { ReactNode } from 'react';
 import { formatTrend } from '../../core/clients/clientSummary';
 import { useClientSummary } from '../../data/observedQueries';
+import { FieldGrid } from '../../ui/form/FieldGrid';
 import { useFormat } from '../../ui/format';
 import { Badge } from '../../ui/Notice';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useToday } from '../common/useClock';
 
+const FIGURE_WIDTH = 76;
+
 function Figure({ value, caption }: { value: string | null; caption: string }): ReactNode {
   return (
-    <Stack grow gap="none">
+    <Stack gap="none">
       <Text variant="label">{value ?? '–'}</Text>
       <Text variant="caption" color="quiet">
         {caption}
@@ -34,7 +37,7 @@ export function ClientFigures({ planId }: { planId: string }): ReactNode {
           <Badge tone="warning" text={`${format.count(decisionCount, 'change')} to review`} />
         </Stack>
       )}
-      <Stack row align="start">
+      <FieldGrid minCellWidth={FIGURE_WIDTH}>
         <Figure
           value={lastWeighIn && format.quantity(lastWeighIn.value, format.units.body)}
           caption={lastWeighIn ? format.date(lastWeighIn.date, 'full') : 'Last weigh-in'}
@@ -49,7 +52,7 @@ export function ClientFigures({ planId }: { planId: string }): ReactNode {
             adherence ? `Adherence to ${format.date(adherence.lastDate, 'dayMonth')}` : 'Adherence'
           }
         />
-      </Stack>
+      </FieldGrid>
     </>
   );
 }

@@ -1,17 +1,16 @@
-import { type ReactNode, useState } from 'react';
-import { useWindowDimensions } from 'react-native';
+import { type ReactNode, useRef, useState } from 'react';
+import type { TextInput } from 'react-native';
 import type { Food } from '../../core/nutrition/food';
 import { Columns, ScrollColumn } from '../../ui/Columns';
 import { useIsWide } from '../../ui/layout';
 import { Screen } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
+import { FoodResults, SHORT_RESULT_COUNT } from '../foods/FoodResults';
 import { FoodSearchField } from '../foods/FoodSearchField';
-import { DraftSearchResults } from './DraftSearchResults';
+import { MissingFoodButtons } from '../foods/MissingFoodButtons';
+import { useFoodSearch } from '../foods/useFoodSearch';
 import { DraftTotals } from './DraftTotals';
 import { useAddToDraft } from './useAddToDraft';
-
-/** In less height, as above an open keyboard, the full totals would leave no room for a field. */
-const MIN_FULL_TOTALS_HEIGHT = 540;
 
 interface Props {
   title: string;
@@ -34,12 +33,12 @@ export function CompilerLayout({
 }: Props): ReactNode {
   const isWide = useIsWide();
   const addToDraft = useAddToDraft();
-  const { height: windowHeight, fontScale } = useWindowDimensions();
-  const minFullHeight = MIN_FULL_TOTALS_HEIGHT * fontScale;
-  const [isCompact, setCompact] = useState(windowHeight < minFullHeight);
+  const searchRef = useRef<TextInput>(null);
   const [query, setQuery] = useState('');
+  const foods = useFoodSearch(query, SHORT_RESULT_COUNT);
+  const hasQuery = query.trim() !== '';
   // A phone has room for either the results or the meal.
-  const isShowingResultsOnly = !isWide && query.trim() !== '';
+  const isShowingResultsOnly = !isWide && hasQuery;
 
   function changeQuery(nextQuery: string): void {
     setQuery(nextQuery);
@@ -47,51 +46,51 @@ export function CompilerLayout({
   }
 
   function addFood(food: Food): void {
+    // The pressed row is about to show another food, so it must not keep the focus.
+    if (isWide && hasQuery) searchRef.current?.focus();
     addToDraft(food);
     setQuery('');
   }
 
+  const [firstFood] = foods;
   const searchField = (
     <FoodSearchField
+      ref={searchRef}
       target="draft"
       label="Search foods to add"
       query={query}
       onChange={changeQuery}
+      onSubmit={isWide && hasQuery && firstFood ? () => addFood(firstFood) : undefined}
     />
   );
-  const totals = <DraftTotals isCompact={isCompact} />;
   return (
-    <Stack
-      grow
-      onLayout={({ nativeEvent }) => setCompact(nativeEvent.layout.height < minFullHeight)}
+    <Screen
+      title={title}
+      subtitle={subtitle}
+      scrolls={false}
+      fullWidth={isWide}
+      actions={actions}
+      pinned={!isWide && searchField}
+      footer={
+        !isShowingResultsOnly && (
+          <Stack row gap="lg">
+            {isWide && <Stack grow />}
+            <Stack grow>{footer}</Stack>
+          </Stack>
+        )
+      }
     >
-      <Screen
-        title={title}
-        subtitle={subtitle}
-        scrolls={false}
-        fullWidth={isWide}
-        actions={actions}
-        pinned={!isWide && searchField}
-        footer={
-          !isShowingResultsOnly && (
-            <Stack row gap="lg">
-              {isWide && <Stack grow />}
-              <Stack grow>{footer}</Stack>
-            </Stack>
-          )
-        }
-      >
-        <Columns>
-          {(isWide || isShowingResultsOnly) && (
-            <ScrollColumn pinned={isWide && searchField}>
-              <DraftSearchResults query={query} onAdd={addFood} />
-            </ScrollColumn>
-          )}
-          <ScrollColumn pinned={totals} isHidden={isShowingResultsOnly}>
-            {children}
+      <Columns>
+        {(isWide || isShowingResultsOnly) && (
+          <ScrollColumn pinned={isWide && searchField}>
+            <FoodResults foods={foods} onAdd={addFood} />
+            <MissingFoodButtons query={query} target="draft" />
           </ScrollColumn>
-        </Columns>
-      </Screen>
-    </Stack>
+        )}
+        <ScrollColumn pinned={<DraftTotals />} isHidden={isShowingResultsOnly}>
+          {children}
+        </ScrollColumn>
+      </Columns>
+    </Screen>
   );
 }

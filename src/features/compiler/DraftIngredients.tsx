@@ -1,5 +1,6 @@
 import Leaf from 'lucide-react-native/icons/leaf';
-import type { ReactNode } from 'react';
+import { type ReactNode, type RefObject, useEffect, useRef } from 'react';
+import { View } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import {
   extendFoodIndex,
@@ -10,6 +11,7 @@ import {
 import { listMealWarnings } from '../../core/plan/mealWarnings';
 import { usePlan, usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
+import { useScrollToView } from '../../ui/FormScrollView';
 import { Notice } from '../../ui/Notice';
 import { Card } from '../../ui/Section';
 import { openSheet } from '../../ui/sheet/sheets';
@@ -26,11 +28,25 @@ function DraftWarnings(): ReactNode {
   return <WarningsNotice warnings={warnings} />;
 }
 
+/** Scrolls the end of the referenced list into view whenever `itemCount` rises. */
+function useRevealOnGrowth(itemCount: number): RefObject<View | null> {
+  const scrollToView = useScrollToView();
+  const listRef = useRef<View>(null);
+  const previousCountRef = useRef(itemCount);
+  useEffect(() => {
+    if (listRef.current && itemCount > previousCountRef.current)
+      scrollToView(listRef.current, 'reveal');
+    previousCountRef.current = itemCount;
+  }, [itemCount, scrollToView]);
+  return listRef;
+}
+
 export function DraftIngredients({ focusedFoodId }: { focusedFoodId?: string }): ReactNode {
   const foodById = usePlanPart('foodById');
   const foods = useDraft(
     useShallow(({ items }: MealDraft) => refreshFoods(items, foodById).map(({ food }) => food)),
   );
+  const listRef = useRevealOnGrowth(foods.length);
   if (foods.length === 0) {
     return (
       <Notice
@@ -41,11 +57,13 @@ export function DraftIngredients({ focusedFoodId }: { focusedFoodId?: string }):
   }
   return (
     <>
-      <Card label="Ingredients">
-        {foods.map((food) => (
-          <IngredientRow key={food.id} food={food} shouldFocus={food.id === focusedFoodId} />
-        ))}
-      </Card>
+      <View ref={listRef} collapsable={false}>
+        <Card label="Ingredients">
+          {foods.map((food) => (
+            <IngredientRow key={food.id} food={food} shouldFocus={food.id === focusedFoodId} />
+          ))}
+        </Card>
+      </View>
       <DraftWarnings />
       <Button
         label="Make it more alkaline"

@@ -75,7 +75,7 @@ export function MealBar({ totals, target }: Props): ReactNode {
         </Stack>
         <View style={styles.verdict}>
           <View>
-            <RatioBadge ratio={totals.ratio} onTarget={ratioOnTarget} />
+            {totals.kcal > 0 && <RatioBadge ratio={totals.ratio} onTarget={ratioOnTarget} />}
           </View>
           {balanced && <Badge text="Balanced" tone="good" icon={Check} />}
           {!balanced && totals.kcal > 0 && (
@@ -97,7 +97,9 @@ export function CompactMealBar({ totals, target }: Props): ReactNode {
     <Card label="Meal totals">
       <View style={styles.compact}>
         <MacroFigures of={totals.blocks} />
-        <RatioBadge ratio={totals.ratio} onTarget={verdictOf(totals, target).ratioOnTarget} />
+        {totals.kcal > 0 && (
+          <RatioBadge ratio={totals.ratio} onTarget={verdictOf(totals, target).ratioOnTarget} />
+        )}
       </View>
     </Card>
   );

@@ -32,13 +32,16 @@ export function ProposalRow({ title, icon, items, onPress, children }: Props): R
             {title}
           </Text>
           {items.map((item) => {
-            const color = hasFood(currentItems, item.food.id) ? 'quiet' : 'text';
+            const isNew = !hasFood(currentItems, item.food.id);
+            const textProps = isNew
+              ? ({ variant: 'label' } as const)
+              : ({ variant: 'detail', color: 'quiet' } as const);
             return (
               <Stack key={item.food.id} row align="start">
-                <Text variant="detail" color={color} grow>
+                <Text {...textProps} grow>
                   {item.food.name}
                 </Text>
-                <Text variant="detail" color={color} align="right">
+                <Text {...textProps} align="right">
                   {getPiece(item.food)
                     ? formatFoodAmount(item, format)
                     : format.foodWeight(item.grams)}

@@ -1,11 +1,7 @@
 import { xor } from 'es-toolkit/array';
 import type { ReactNode } from 'react';
-import {
-  formatExtraFatExample,
-  formatFoodAmount,
-  formatPortion,
-  scaleItems,
-} from '../../core/plan/plateText';
+import { describeAmount } from '../../core/nutrition/measures';
+import { formatExtraFatExample, formatPortion, scaleItems } from '../../core/plan/plateText';
 import type { Plate, ServedEntry } from '../../core/plan/serve';
 import { usePlanPart } from '../../data/hooks';
 import { useFormat } from '../../ui/format';
@@ -17,13 +13,21 @@ import { Text } from '../../ui/Text';
 import { PortionStepper } from './PortionStepper';
 import { useUpdateEntry } from './useUpdateEntry';
 
-function AmountLine({ name, amountText }: { name: string; amountText: string }): ReactNode {
+interface AmountLineProps {
+  name: string;
+  grams: number;
+  detail: string | null;
+}
+
+function AmountLine({ name, grams, detail }: AmountLineProps): ReactNode {
+  const format = useFormat();
   return (
-    <Stack row spread align="start">
-      <Text variant="detail">{name}</Text>
-      <Text variant="label" align="right">
-        {amountText}
+    <Stack row align="start">
+      <Text variant="detail" grow>
+        {name}
+        {detail ? <Text variant="detail" color="quiet">{` · ${detail}`}</Text> : null}
       </Text>
+      <Text variant="label">{format.foodWeight(grams)}</Text>
     </Stack>
   );
 }
@@ -58,20 +62,20 @@ export function PlateSection({ served: { entry, meal, unit, plates }, plate }: P
       </Row>
       {!eatingOut && (
         <Stack padded gap="xs">
-          {scaleItems(meal.items, factor, foodById).map((item, index) => (
+          {scaleItems(meal.items, factor, foodById).map(({ food, grams }, index) => (
             <AmountLine
               key={index}
-              name={item.food.name}
-              amountText={formatFoodAmount(item, format)}
+              name={food.name}
+              grams={grams}
+              detail={describeAmount(grams, food.measures)}
             />
           ))}
           {extraFatG > 0 && (
-            <Stack gap="none">
-              <AmountLine name="Extra fat" amountText={format.foodWeight(extraFatG)} />
-              <Text variant="detail" color="quiet">
-                {formatExtraFatExample(extraFatG, [person], format)}
-              </Text>
-            </Stack>
+            <AmountLine
+              name="Extra fat"
+              grams={extraFatG}
+              detail={formatExtraFatExample(extraFatG, [person], format)}
+            />
           )}
         </Stack>
       )}

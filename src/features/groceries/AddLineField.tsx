@@ -26,7 +26,7 @@ export function AddLineField(): ReactNode {
       label="Your own item"
       hideLabel
       placeholder="Add your own item"
-      submitBehavior="submit"
+      blurOnSubmit={false}
       onSubmitEditing={addLine}
       trailing={<IconButton icon={Plus} label="Add item" onPress={addLine} />}
     />

@@ -2,6 +2,7 @@ import ListRestart from 'lucide-react-native/icons/list-restart';
 import Share from 'lucide-react-native/icons/share';
 import type { ReactNode } from 'react';
 import { formatGroceryText, isTicked } from '../../core/groceries/groceryList';
+import { joinDetails } from '../../core/text/details';
 import { usePlanPart } from '../../data/hooks';
 import { useServices } from '../../services/context';
 import { IconButton } from '../../ui/Button';
@@ -35,7 +36,10 @@ export function GroceriesScreen(): ReactNode {
   return (
     <Screen
       title="Grocery list"
-      subtitle={`For ${format.count(persons.length, 'person', 'people')} · ${tickedCount} of ${lines.length} ticked`}
+      subtitle={joinDetails([
+        `For ${format.count(persons.length, 'person', 'people')}`,
+        lines.length > 0 && `${tickedCount} of ${lines.length} ticked`,
+      ])}
       scrolls={false}
       actions={
         <>

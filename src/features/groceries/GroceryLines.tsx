@@ -1,5 +1,8 @@
+import { useNavigation } from '@react-navigation/native';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
+import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
 import type { ReactNode } from 'react';
+import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
 import { List } from '../../ui/List';
 import { Stack } from '../../ui/Stack';
@@ -9,6 +12,7 @@ import { StaleTicksNotice } from './StaleTicksNotice';
 import type { GroceryList } from './useGroceryList';
 
 export function GroceryLines({ lines, tickContext }: Omit<GroceryList, 'sections'>): ReactNode {
+  const navigation = useNavigation();
   return (
     <List
       items={lines}
@@ -28,7 +32,15 @@ export function GroceryLines({ lines, tickContext }: Omit<GroceryList, 'sections
               ? 'Plan some meals on these days.'
               : 'Choose the meals to shop for.'
           }
-        />
+        >
+          {tickContext.selection.mode === 'days' && (
+            <Button
+              label="Plan my week"
+              icon={WandSparkles}
+              onPress={() => navigation.navigate('PlanWeek')}
+            />
+          )}
+        </EmptyState>
       }
     />
   );

@@ -41,6 +41,12 @@ export function NutrientsScreen({ route }: ScreenProps<'Nutrients'>): ReactNode 
     <Screen
       title="Nutrients"
       subtitle={`${person.name} · ${isWeek ? describeAverage(intake, format) : WEEKDAY_NAMES[day]}`}
+      actions={
+        <AdultPicker
+          personId={person.id}
+          onChange={(id) => navigation.navigate('Nutrients', { personId: id })}
+        />
+      }
       pinned={
         <>
           <Segmented
@@ -56,10 +62,6 @@ export function NutrientsScreen({ route }: ScreenProps<'Nutrients'>): ReactNode 
         </>
       }
     >
-      <AdultPicker
-        personId={person.id}
-        onChange={(id) => navigation.navigate('Nutrients', { personId: id })}
-      />
       {isEmpty ? (
         <EmptyState
           icon={Leaf}

@@ -23,12 +23,12 @@ interface Props {
 export function PlannerControls({ options, hasEntries, onChange }: Props): ReactNode {
   const isGrid = useIsGrid();
   return (
-    <Stack row={isGrid}>
+    <Stack row={isGrid} gap={isGrid ? 'xl' : 'sm'}>
       {hasEntries && (
         <Stack grow={isGrid}>
           <Segmented
             label="Meals already planned"
-            hideLabel
+            hideLabel={!isGrid}
             options={MODE_OPTIONS}
             value={options.mode}
             onChange={(mode) => onChange({ ...options, mode })}
@@ -38,7 +38,7 @@ export function PlannerControls({ options, hasEntries, onChange }: Props): React
       <Stack grow={isGrid}>
         <Segmented
           label="Favour"
-          hideLabel
+          hideLabel={!isGrid}
           options={FAVOUR_OPTIONS}
           value={options.favour}
           onChange={(favour) => onChange({ ...options, favour })}

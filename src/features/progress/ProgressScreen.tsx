@@ -46,7 +46,7 @@ export function ProgressScreen({ route }: ScreenProps<'Progress'>): ReactNode {
         <Screen
           title="Progress"
           subtitle={person.name}
-          pinned={
+          actions={
             <AdultPicker
               personId={person.id}
               onChange={(personId) => navigation.dispatch(CommonActions.setParams({ personId }))}

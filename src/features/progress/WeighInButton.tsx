@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import type { Person } from '../../core/people/person';
 import { createWeightField } from '../../core/people/measurementFields';
 import { createDateField } from '../../core/validation/fields';
+import { usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { FormField } from '../../ui/form/FormField';
 import { useForm } from '../../ui/form/useForm';
@@ -15,6 +16,7 @@ import { useSaveMeasurement } from './useSaveMeasurement';
 function WeighInSheet({ person }: { person: Person }): ReactNode {
   const format = useFormat();
   const today = useToday();
+  const hasFamily = usePlanPart('persons').length > 1;
   const form = useForm({
     weightKg: createWeightField(null, format),
     date: createDateField(today, format),
@@ -28,7 +30,10 @@ function WeighInSheet({ person }: { person: Person }): ReactNode {
   }
 
   return (
-    <Sheet title="Weigh in" footer={<Button label="Save" variant="filled" onPress={submitForm} />}>
+    <Sheet
+      title={hasFamily ? `Weigh in: ${person.name}` : 'Weigh in'}
+      footer={<Button label="Save" variant="filled" onPress={submitForm} />}
+    >
       <FormField
         form={form}
         name="weightKg"

@@ -22,7 +22,7 @@ export function TargetSlider({ label, detail, value, range, step, onChange }: Pr
   return (
     <Stack padded gap="none">
       <Stack row spread>
-        <Text>{label}</Text>
+        <Text grow>{label}</Text>
         <Text variant="title">{valueText}</Text>
       </Stack>
       <Slider

@@ -1,7 +1,7 @@
 import { without } from 'es-toolkit/array';
 import Plus from 'lucide-react-native/icons/plus';
+import Trash from 'lucide-react-native/icons/trash';
 import Utensils from 'lucide-react-native/icons/utensils';
-import X from 'lucide-react-native/icons/x';
 import type { Dispatch, ReactNode, SetStateAction } from 'react';
 import { containsRecipe } from '../../core/foods/recipe';
 import { getDefaultWeightG, hasFood } from '../../core/meals/draft';
@@ -63,22 +63,20 @@ export function RecipeIngredients({ recipeId, items, onChange, onPickMeal }: Pro
   return (
     <Section title="Ingredients">
       {items.map((item, index) => (
-        <Stack key={`${index} ${item.food.id}`} padded>
+        <Stack key={`${index} ${item.food.id}`} padded gap="xs">
+          <Text>{item.food.name}</Text>
           <WeightInput
             foodName={item.food.name}
             grams={item.grams}
             range={RANGES.recipeG}
             onChange={(grams) => setGrams(item, grams)}
           >
-            <Stack row>
-              <Text grow>{item.food.name}</Text>
-              <IconButton
-                icon={X}
-                variant="quiet"
-                label={`Remove ${item.food.name}`}
-                onPress={() => onChange(without(items, item))}
-              />
-            </Stack>
+            <IconButton
+              icon={Trash}
+              variant="quiet"
+              label={`Remove ${item.food.name}`}
+              onPress={() => onChange(without(items, item))}
+            />
           </WeightInput>
         </Stack>
       ))}

@@ -15,6 +15,7 @@ import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
 import { useFormat } from '../../ui/format';
+import { useIsShort } from '../../ui/layout';
 import { Section } from '../../ui/Section';
 import { AdultPicker } from '../common/AdultPicker';
 import { useToday } from '../common/useClock';
@@ -40,6 +41,7 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
   const navigation = useNavigation();
   const format = useFormat();
   const today = useToday();
+  const isShort = useIsShort();
   // The form edits the version that it opened, whatever a sync stores in the meantime.
   const [fields] = useState(() => createRequirementsFields(history, edited, today, format));
   const [editing] = useState(
@@ -87,15 +89,17 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
     navigation.dispatch(StackActions.replace('Requirements', { personId }));
   }
 
+  const resultsBar = <ResultsBar person={person} requirements={requirements} />;
   return (
     <FormScreen
       title={title}
       subtitle={person.name}
-      pinned={<ResultsBar person={person} requirements={requirements} />}
+      actions={!editing && <AdultPicker personId={person.id} onChange={switchPerson} />}
+      pinned={!isShort && resultsBar}
       submitLabel="Save"
       onSubmit={submitForm}
     >
-      {!editing && <AdultPicker personId={person.id} onChange={switchPerson} />}
+      {isShort && resultsBar}
       <Section padded>
         <FieldGrid>
           <FormField form={form} name="weightKg" label="Weight" selectTextOnFocus />

@@ -5,6 +5,7 @@ import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { getRowState, listRowItems, type MarkableRow } from '../../core/supplements/timeline';
 import { formatAmount, getStateLabel } from '../../core/supplements/wording';
+import { joinDetails } from '../../core/text/details';
 import { useFormat } from '../../ui/format';
 import { Icon } from '../../ui/Icon';
 import { SwipeRow } from '../../ui/SwipeRow';
@@ -31,13 +32,11 @@ export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
   const { openMarks, openSource } = useOpenRow(row);
   const state = getRowState(row);
   const personLabel = kind === 'dose' ? personLabels.get(item.personId) : undefined;
-  const amountText = listRowItems(row)
-    .map(({ personId, amount, unit }) =>
-      [kind === 'meal' && personLabels.get(personId), formatAmount(amount, unit, format)]
-        .filter(Boolean)
-        .join(' '),
-    )
-    .join(', ');
+  const itemCount = listRowItems(row).length;
+  const amountText =
+    itemCount > 1
+      ? format.count(itemCount, 'person', 'people')
+      : formatAmount(item.amount, item.unit, format);
   const spokenName = personLabel ? `${item.name} for ${personLabel}` : item.name;
   return (
     <SwipeRow
@@ -47,9 +46,9 @@ export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
       <Tappable feedback="darken" onPress={isMarkable ? openMarks : openSource} style={styles.row}>
         <Icon of={ICONS[kind]} />
         <View style={styles.texts}>
-          <RowCaption row={row} isNext={isNext} labels={[personLabel]} />
+          <RowCaption row={row} isNext={isNext} />
           <Text color={state === 'open' ? 'text' : 'quiet'} struck={state === 'skipped'}>
-            {`${item.name} · ${amountText}`}
+            {joinDetails([item.name, amountText, personLabel])}
           </Text>
         </View>
       </Tappable>

@@ -1,3 +1,4 @@
+import { uniq } from 'es-toolkit/array';
 import type { ReactNode } from 'react';
 import type { Person } from '../../core/people/person';
 import type { ItemState, Markable } from '../../core/supplements/dayLog';
@@ -35,15 +36,18 @@ export function MarksSheet({ planId, persons, date, items, children }: Props): R
   const logs = useDatedRecords('dayLog', { planId, from: date });
   const currentItems = logs ? items.map((item) => refreshItem(item, logs)) : items;
 
-  function describeItem({ personId, name, amount, unit, time }: Markable): string {
-    const personName = persons.length > 1 && persons.find(({ id }) => id === personId)?.name;
-    const labels = [
-      personName,
-      name,
-      formatAmount(amount, unit, format),
-      time && format.time(time),
-    ];
-    return joinDetails(labels);
+  const describeSubject = ({ name, time }: Markable): string =>
+    joinDetails([name, time && format.time(time)]);
+  const subjects = uniq(currentItems.map(describeSubject));
+  // Several persons' plates of one meal name that meal once, above them.
+  const sharedSubject = items.length > 1 && subjects.length === 1 ? subjects[0] : undefined;
+
+  function describeItem(item: Markable): string {
+    return joinDetails([
+      persons.length > 1 && persons.find(({ id }) => id === item.personId)?.name,
+      !sharedSubject && describeSubject(item),
+      formatAmount(item.amount, item.unit, format),
+    ]);
   }
 
   function setItemState(item: Markable, state: ItemState): void {
@@ -56,7 +60,7 @@ export function MarksSheet({ planId, persons, date, items, children }: Props): R
       title={date === today ? 'Today' : format.date(date, 'weekday')}
       footer={items.length > 1 && <Button label="Done" variant="filled" onPress={closeSheet} />}
     >
-      <Section padded>
+      <Section title={sharedSubject} padded>
         {currentItems.map((item) => (
           <Segmented
             key={`${item.personId}/${item.key}`}

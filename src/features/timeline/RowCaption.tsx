@@ -15,11 +15,11 @@ export interface TimelineRowProps<Row> {
 interface Props {
   row: MarkableRow;
   isNext: boolean;
-  labels: readonly (string | false | undefined)[];
+  labels?: readonly (string | false | undefined)[];
 }
 
 /** "12:30 · Eaten · Lunch". It is one line, so that a mark never changes the row's height. */
-export function RowCaption({ row, isNext, labels }: Props): ReactNode {
+export function RowCaption({ row, isNext, labels = [] }: Props): ReactNode {
   const format = useFormat();
   const state = getRowState(row);
   const statusLabel = state === 'open' ? isNext && 'Up next' : getStateLabel(row.kind, state);

@@ -34,7 +34,7 @@ function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonP
   return (
     <Tappable
       role={role}
-      aria-label={`${WEEKDAY_NAMES[day]} ${format.date(date, 'dayMonth')}`}
+      aria-label={`${WEEKDAY_NAMES[day]} ${format.date(date, 'dayMonth')}${isToday ? ', today' : ''}`}
       {...(role === 'tab' ? { 'aria-selected': isSelected } : { 'aria-checked': isSelected })}
       onPress={() => onPress(day)}
       style={[styles.day, isSelected && styles.selectedDay]}
@@ -45,6 +45,7 @@ function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonP
       <Text variant="strong" color={color} maxFontSizeMultiplier={1.3}>
         {Number(date.slice(-2))}
       </Text>
+      {isToday && <View style={[styles.todayDot, isSelected && styles.selectedDot]} />}
     </Tappable>
   );
 }
@@ -98,5 +99,14 @@ const useStyles = themedStyles((theme) => ({
     borderRadius: radius.control,
     backgroundColor: theme.surface,
   },
+  todayDot: {
+    position: 'absolute',
+    bottom: 3,
+    width: 4,
+    height: 4,
+    borderRadius: radius.pill,
+    backgroundColor: theme.accent,
+  },
+  selectedDot: { backgroundColor: theme.onAccent },
   selectedDay: { backgroundColor: theme.accent },
 }));

@@ -47,14 +47,11 @@ const PersonTotals = memo(function PersonTotals({
   );
 }, isEqual);
 
-interface Props {
-  persons: readonly PersonDay[];
-  eagerCount: number;
-}
+const VIEWPORT_PERSON_COUNT = 4;
 
-export function DayTotals({ persons, eagerCount }: Props): ReactNode {
+export function DayTotals({ persons }: { persons: readonly PersonDay[] }): ReactNode {
   return (
-    <Card label="Day totals" eagerCount={eagerCount}>
+    <Card label="Day totals" eagerCount={VIEWPORT_PERSON_COUNT}>
       {persons.map((personDay) => (
         <PersonTotals key={personDay.person.id} {...personDay} />
       ))}

@@ -9,6 +9,7 @@ import { findNextRow } from '../../core/supplements/timeline';
 import { WEEKDAY_NAMES } from '../../core/time/calendar';
 import { usePlan } from '../../data/hooks';
 import { Button } from '../../ui/Button';
+import { Deferred } from '../../ui/Deferred';
 import { EmptyState } from '../../ui/EmptyState';
 import { useIsWide } from '../../ui/layout';
 import { Stack } from '../../ui/Stack';
@@ -21,8 +22,8 @@ import { DayTimeline } from './DayTimeline';
 import { DayTotals } from './DayTotals';
 import { UpNextCard } from './UpNextCard';
 
-/** About as many totals and timeline rows as a phone shows together. */
-const VIEWPORT_ROW_COUNT = 5;
+/** About as many timeline rows as a phone shows at the top of a day. */
+const VIEWPORT_ROW_COUNT = 3;
 
 export function DayView({ day, date }: DatedDay): ReactNode {
   const navigation = useNavigation();
@@ -34,17 +35,20 @@ export function DayView({ day, date }: DatedDay): ReactNode {
   const currentTime = useCurrentTime();
   const nextRow = isToday ? findNextRow(timeline.rows, currentTime) : undefined;
   const nextRowRef = useRef<View>(null);
-  const needsShortcut = isToday && timeline.rows.length + persons.length > VIEWPORT_ROW_COUNT;
+  const needsShortcut = isToday && timeline.rows.length > VIEWPORT_ROW_COUNT;
+  // A family's totals would push every meal off a phone's first screen.
+  const isTotalsLast = !isWide && persons.length > 1;
+  const totals = hasMeals && (
+    <View style={isWide && styles.sideColumn}>
+      <DayTotals persons={persons} />
+    </View>
+  );
   return (
     <Stack role="tabpanel" aria-label={WEEKDAY_NAMES[day]}>
       <DayHeader day={day} date={date} hasMeals={hasMeals} />
       {needsShortcut && <UpNextCard nextRow={nextRow} nextRowRef={nextRowRef} />}
       <View style={isWide ? styles.sideBySide : styles.stacked}>
-        {hasMeals && (
-          <View style={[styles.stacked, isWide && styles.sideColumn]}>
-            <DayTotals persons={persons} eagerCount={VIEWPORT_ROW_COUNT} />
-          </View>
-        )}
+        {!isTotalsLast && totals}
         <View style={[styles.stacked, isWide && styles.mainColumn]}>
           {!hasMeals && (
             <EmptyState
@@ -69,10 +73,11 @@ export function DayView({ day, date }: DatedDay): ReactNode {
               {...timeline}
               isMarkable={isToday && isLoaded}
               nextRow={nextRow}
-              eagerRowCount={Math.max(1, VIEWPORT_ROW_COUNT - persons.length)}
+              eagerRowCount={VIEWPORT_ROW_COUNT}
             />
           </NextIndicatorRefContext>
         </View>
+        {isTotalsLast && <Deferred>{totals}</Deferred>}
       </View>
     </Stack>
   );

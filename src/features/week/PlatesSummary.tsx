@@ -4,11 +4,14 @@ import { byMacro, type Macros } from '../../core/nutrition/blocks';
 import { listEntryWarnings } from '../../core/plan/mealWarnings';
 import { formatWeightList, scaleItems } from '../../core/plan/plateText';
 import type { ServedEntry } from '../../core/plan/serve';
+import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { MacroFigures } from '../../ui/nutrition/Blocks';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useWarningContext } from '../common/useWarningContext';
+
+const EAGER_PLATE_COUNT = 6;
 
 interface BlocksLineProps {
   name: string;
@@ -18,9 +21,9 @@ interface BlocksLineProps {
 
 function BlocksLine({ name, blocks, isTotal }: BlocksLineProps): ReactNode {
   return (
-    <Stack row wrap spread>
+    <Stack row wrap>
       <Text variant={isTotal ? 'label' : 'detail'}>{name}</Text>
-      <MacroFigures of={blocks} />
+      <MacroFigures of={blocks} isRightAligned />
     </Stack>
   );
 }
@@ -41,12 +44,13 @@ export function PlatesSummary({
         {pot.factor > 0 ? formatWeightList(amounts, format) : 'Nothing to cook'}
         {pot.extraFatG > 0 && `\n+ ${format.foodWeight(pot.extraFatG)} extra fat at the table`}
       </Text>
-      {plates.map(({ person, blocks, eatingOut }) => (
-        <BlocksLine
-          key={person.id}
-          name={eatingOut ? `${person.name} (eating out)` : person.name}
-          blocks={blocks}
-        />
+      {plates.map(({ person, blocks, eatingOut }, index) => (
+        <Deferred key={person.id} isEnabled={index >= EAGER_PLATE_COUNT}>
+          <BlocksLine
+            name={eatingOut ? `${person.name} (eating out)` : person.name}
+            blocks={blocks}
+          />
+        </Deferred>
       ))}
       {plates.length > 1 && (
         <BlocksLine

@@ -35,7 +35,7 @@ export function UpNextCard({ nextRow, nextRowRef }: Props): ReactNode {
       {nextRow ? (
         <Tappable
           feedback="darken"
-          onPress={() => nextRowRef.current && scrollToView(nextRowRef.current)}
+          onPress={() => nextRowRef.current && scrollToView(nextRowRef.current, 'top')}
         >
           {content}
         </Tappable>

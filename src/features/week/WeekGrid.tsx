@@ -1,75 +1,89 @@
 import { useNavigation } from '@react-navigation/native';
+import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
-import { StyleSheet, View } from 'react-native';
-import { serveDay, type ServedEntry } from '../../core/plan/serve';
+import { View } from 'react-native';
+import type { PlanEntry } from '../../core/plan/plan';
 import { listDaysFrom } from '../../core/plan/weekDays';
+import { buildWeekGrid } from '../../core/plan/weekGrid';
+import { recordById } from '../../core/records/recordById';
 import { type Weekday, WEEKDAY_NAMES } from '../../core/time/calendar';
-import { usePlan } from '../../data/hooks';
+import { usePlanPart } from '../../data/hooks';
 import { useFormat } from '../../ui/format';
-import { Card } from '../../ui/Section';
+import { Icon } from '../../ui/Icon';
 import { Stack } from '../../ui/Stack';
 import { Tappable } from '../../ui/Tappable';
 import { Text } from '../../ui/Text';
-import { space } from '../../ui/tokens';
+import { themedStyles } from '../../ui/theme';
+import { radius, space, TOUCH_SIZE } from '../../ui/tokens';
 import { useToday } from '../common/useClock';
 
-function GridCell({ served: { entry, meal } }: { served: ServedEntry }): ReactNode {
+function EntryButton({ entry }: { entry: PlanEntry }): ReactNode {
   const navigation = useNavigation();
-  const format = useFormat();
+  const styles = useStyles();
+  const timeText = useFormat().time(entry.time);
+  const { name } = recordById(usePlanPart('mealById'), entry.mealId);
   return (
     <Tappable
+      aria-label={`${WEEKDAY_NAMES[entry.day]} ${timeText} ${name}`}
       feedback="darken"
       onPress={() => navigation.navigate('Entry', { entryId: entry.id })}
-      style={styles.cell}
+      style={styles.button}
     >
       <Text variant="caption" color="quiet">
-        {format.time(entry.time)}
+        {timeText}
       </Text>
-      <Text variant="caption" numberOfLines={3}>
-        {meal.name}
-      </Text>
+      <Text variant="caption">{name}</Text>
     </Tappable>
   );
 }
 
-function GridColumn({ day }: { day: Weekday }): ReactNode {
+function AddButton({ day }: { day: Weekday }): ReactNode {
   const navigation = useNavigation();
-  const { entries } = serveDay(usePlan(), day);
+  const styles = useStyles();
   return (
-    <Stack grow>
-      <Card label={WEEKDAY_NAMES[day]}>
-        {entries.map((served) => (
-          <GridCell key={served.entry.id} served={served} />
-        ))}
-        {entries.length === 0 && (
-          <Tappable
-            feedback="darken"
-            onPress={() => navigation.navigate('PickMeal', { day })}
-            style={styles.cell}
-          >
-            <Text variant="caption" color="accent">{`Add to ${WEEKDAY_NAMES[day]}`}</Text>
-          </Tappable>
-        )}
-      </Card>
-    </Stack>
+    <Tappable
+      aria-label={`Add to ${WEEKDAY_NAMES[day]}`}
+      feedback="darken"
+      onPress={() => navigation.navigate('PickMeal', { day })}
+      style={[styles.button, styles.centred]}
+    >
+      <Icon of={Plus} color="accent" />
+    </Tappable>
   );
 }
 
 /** All seven days side by side, each column under its day's tab. */
-export function WeekGrid(): ReactNode {
-  const plan = usePlan();
-  const today = useToday();
-  if (plan.entries.length === 0) return null;
+export function WeekGrid({ selectedDay }: { selectedDay: Weekday }): ReactNode {
+  const styles = useStyles();
+  const days = listDaysFrom(useToday()).map(({ day }) => day);
+  const rows = buildWeekGrid(usePlanPart('entries'), days);
+  if (rows.length === 0) return null;
   return (
-    <View role="group" aria-label="Whole week" style={styles.grid}>
-      {listDaysFrom(today).map(({ day }) => (
-        <GridColumn key={day} day={day} />
+    <Stack role="group" aria-label="Whole week" gap="xs">
+      {rows.map(({ slotTime, cells }) => (
+        <Stack key={slotTime} row gap="xs" align="stretch">
+          {cells.map(({ day, entries }) => (
+            <View key={day} style={[styles.cell, day === selectedDay && styles.selectedCell]}>
+              {entries.map((entry) => (
+                <EntryButton key={entry.id} entry={entry} />
+              ))}
+              {entries.length === 0 && <AddButton day={day} />}
+            </View>
+          ))}
+        </Stack>
       ))}
-    </View>
+    </Stack>
   );
 }
 
-const styles = StyleSheet.create({
-  grid: { flexDirection: 'row', gap: space.xs },
-  cell: { minHeight: 80, padding: space.sm },
-});
+const useStyles = themedStyles((theme) => ({
+  cell: {
+    flex: 1,
+    borderRadius: radius.control,
+    backgroundColor: theme.surface,
+    overflow: 'hidden',
+  },
+  selectedCell: { backgroundColor: theme.accentSoft },
+  button: { flexGrow: 1, minHeight: TOUCH_SIZE, padding: space.sm },
+  centred: { alignItems: 'center', justifyContent: 'center' },
+}));

@@ -44,7 +44,7 @@ export function WeekScreen(): ReactNode {
       <BackupNotice />
       <ReminderBanner />
       <PlanNote />
-      {isWide && <WeekGrid />}
+      {isWide && <WeekGrid selectedDay={day} />}
       <DayView day={day} date={nextDateOf(day, today)} />
     </Screen>
   );

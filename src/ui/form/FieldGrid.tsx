@@ -2,11 +2,15 @@ import { Children, type ReactNode } from 'react';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { space } from '../tokens';
 
-const MIN_CELL_WIDTH = 120;
+interface Props {
+  /** At the normal text size. */
+  minCellWidth?: number;
+  children: ReactNode;
+}
 
-/** Lays short fields out side by side, wrapping sooner at a large text size. */
-export function FieldGrid({ children }: { children: ReactNode }): ReactNode {
-  const flexBasis = MIN_CELL_WIDTH * useWindowDimensions().fontScale;
+/** Lays short fields or figures out side by side, wrapping sooner at a large text size. */
+export function FieldGrid({ minCellWidth = 120, children }: Props): ReactNode {
+  const flexBasis = minCellWidth * useWindowDimensions().fontScale;
   return (
     <View style={styles.grid}>
       {Children.map(

@@ -1,20 +1,32 @@
 import Search from 'lucide-react-native/icons/search';
 import X from 'lucide-react-native/icons/x';
-import type { ReactNode } from 'react';
+import type { ReactNode, Ref } from 'react';
+import type { TextInput } from 'react-native';
 import { IconButton } from '../Button';
 import { Icon } from '../Icon';
 import { TextField } from './TextField';
 
 interface Props {
+  ref?: Ref<TextInput>;
   label: string;
   query: string;
   onChange: (query: string) => void;
   onSubmit?: () => void;
+  /** By default, submitting closes the keyboard. */
+  keepsFocus?: boolean;
 }
 
-export function SearchField({ label, query, onChange, onSubmit }: Props): ReactNode {
+export function SearchField({
+  ref,
+  label,
+  query,
+  onChange,
+  onSubmit,
+  keepsFocus,
+}: Props): ReactNode {
   return (
     <TextField
+      ref={ref}
       role="searchbox"
       label={label}
       hideLabel
@@ -22,6 +34,8 @@ export function SearchField({ label, query, onChange, onSubmit }: Props): ReactN
       value={query}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}
+      // react-native-web does not support `submitBehavior`.
+      blurOnSubmit={!keepsFocus}
       enterKeyHint="search"
       autoCapitalize="none"
       autoCorrect={false}

@@ -29,8 +29,15 @@ function MacroFigure({ macro, text }: { macro: Macro; text: string }): ReactNode
   );
 }
 
+interface MacroFiguresProps {
+  of: Macros;
+  unit?: '%' | 'g';
+  /** Keeps the figures at the end of their row, also when they wrap onto a line of their own. */
+  isRightAligned?: boolean;
+}
+
 /** P, C and F, each with its figure: blocks, unless another `unit` is named. */
-export function MacroFigures({ of: values, unit }: { of: Macros; unit?: '%' | 'g' }): ReactNode {
+export function MacroFigures({ of: values, unit, isRightAligned }: MacroFiguresProps): ReactNode {
   const styles = useStyles();
   const format = useFormat();
   const texts = mapValues(values, (value) =>
@@ -42,7 +49,7 @@ export function MacroFigures({ of: values, unit }: { of: Macros; unit?: '%' | 'g
       accessible
       role="img"
       aria-label={unit ? spokenLabel : `${spokenLabel} blocks`}
-      style={styles.figures}
+      style={[styles.figures, isRightAligned && styles.rightAligned]}
     >
       {MACROS.map((macro) => (
         <MacroFigure key={macro} macro={macro} text={texts[macro]} />
@@ -125,6 +132,7 @@ const useStyles = themedStyles((theme) => ({
     alignItems: 'center',
     gap: space.xs,
   },
+  rightAligned: { marginLeft: 'auto' },
   pair: { flexDirection: 'row', alignItems: 'center', gap: space.xs },
   figure: {
     ...type.detail,

@@ -4,6 +4,7 @@ import { StyleSheet, View } from 'react-native';
 import { IconButton } from '../Button';
 import { FormScrollView } from '../FormScrollView';
 import { Text } from '../Text';
+import { themedStyles } from '../theme';
 import { space } from '../tokens';
 import { closeSheet } from './sheets';
 
@@ -15,6 +16,7 @@ interface Props {
 }
 
 export function Sheet({ title, footer, children }: Props): ReactNode {
+  const styles = useStyles();
   return (
     <>
       <View style={styles.header}>
@@ -29,7 +31,7 @@ export function Sheet({ title, footer, children }: Props): ReactNode {
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = themedStyles((theme) => ({
   header: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -38,5 +40,11 @@ const styles = StyleSheet.create({
     paddingLeft: space.lg,
   },
   content: { gap: space.lg, paddingHorizontal: space.lg, paddingBottom: space.lg },
-  footer: { gap: space.sm, paddingHorizontal: space.lg, paddingBottom: space.lg },
-});
+  footer: {
+    gap: space.sm,
+    padding: space.lg,
+    paddingTop: space.md,
+    borderTopWidth: StyleSheet.hairlineWidth,
+    borderColor: theme.line,
+  },
+}));

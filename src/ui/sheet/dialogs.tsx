@@ -66,7 +66,7 @@ export function openMenu(
 ): void {
   openSheet(
     <Sheet title={title}>
-      <Card>{actions.map((action) => action && <MenuRow key={action.label} {...action} />)}</Card>
+      <Card>{actions.map((action, index) => action && <MenuRow key={index} {...action} />)}</Card>
     </Sheet>,
   );
 }

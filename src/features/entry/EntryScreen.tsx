@@ -36,7 +36,7 @@ function PortionSection({ served }: { served: ServedEntry }): ReactNode {
         title={unit === 'blocks' ? 'Blocks' : 'Servings'}
         detail={
           plates.length > 1
-            ? `The same for all adults, ${recurrence}`
+            ? `Sets one portion for all adults, ${recurrence}`
             : `For this meal, ${recurrence}`
         }
         trailing={

@@ -1,12 +1,17 @@
 import type { ComponentType, ReactNode } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { openStore } from './data/store';
+import { NavigationRoot } from './navigation/NavigationRoot';
 import { RootNavigator } from './navigation/RootNavigator';
 import { ServicesContext } from './services/context';
 import type { Services } from './services/services';
+import { BackgroundTasks } from './shell/BackgroundTasks';
 import { CrashNotice } from './shell/CrashNotice';
 import { FormatProvider } from './shell/FormatProvider';
 import { StoreProvider } from './shell/StoreProvider';
+import { Deferred } from './ui/Deferred';
+import { SheetModal } from './ui/sheet/SheetModal';
+import { ScreenToasts } from './ui/sheet/ToastHost';
 import { WindowFrame } from './ui/WindowFrame';
 
 /** Builds the root component on one platform's services, and starts opening the database. */
@@ -15,15 +20,26 @@ export function createApp(services: Services): ComponentType {
   return function App(): ReactNode {
     return (
       <ServicesContext value={services}>
-        <WindowFrame>
-          <ErrorBoundary FallbackComponent={CrashNotice}>
-            <StoreProvider storePromise={storePromise}>
-              <FormatProvider>
-                <RootNavigator />
-              </FormatProvider>
-            </StoreProvider>
-          </ErrorBoundary>
-        </WindowFrame>
+        {/* A deferred render yields often, so that the database's first calls can proceed. */}
+        <Deferred>
+          <WindowFrame>
+            <ErrorBoundary FallbackComponent={CrashNotice}>
+              {/* What needs no store is outside its provider, and mounts while the database opens. */}
+              <NavigationRoot>
+                <StoreProvider storePromise={storePromise}>
+                  <FormatProvider>
+                    <RootNavigator />
+                    <SheetModal />
+                    <Deferred>
+                      <BackgroundTasks />
+                    </Deferred>
+                  </FormatProvider>
+                </StoreProvider>
+                <ScreenToasts />
+              </NavigationRoot>
+            </ErrorBoundary>
+          </WindowFrame>
+        </Deferred>
       </ServicesContext>
     );
   };

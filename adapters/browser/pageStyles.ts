@@ -6,6 +6,16 @@
 const INACTIVE_SCREEN_RULE = `
   [style*='display: none']:has(main) { display: flex !important; content-visibility: hidden; }`;
 
+/**
+ * A phone draws only what is in view, and a browser lays out and paints everything. This skips the
+ * rows of a card from the 21st on (dividers are children too), and the cards far down a screen.
+ */
+const OFFSCREEN_RULE = `
+  [role=group] > :nth-child(2n + 41), [role=tabpanel] > * > :nth-child(n + 2) > [role=group], :nth-child(n + 8) > [role=group] {
+    content-visibility: auto;
+    contain-intrinsic-block-size: auto 100px;
+  }`;
+
 /** Without `user-select`, a mouse swipe selects text and each tap searches for a caret position. */
 const CONTROL_RULE = `
   button, [role=tab], [role=radio], [role=checkbox] {
@@ -18,6 +28,6 @@ const CONTROL_RULE = `
 /** Adds the browser-only rules that React Native's styles cannot express. */
 export function addPageStyles(): void {
   const styleSheet = new CSSStyleSheet();
-  styleSheet.replaceSync(INACTIVE_SCREEN_RULE + CONTROL_RULE);
+  styleSheet.replaceSync(INACTIVE_SCREEN_RULE + OFFSCREEN_RULE + CONTROL_RULE);
   document.adoptedStyleSheets.push(styleSheet);
 }

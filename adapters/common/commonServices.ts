@@ -27,7 +27,7 @@ async function openSql(): Promise<SqlDatabase> {
   const prepareStatement = memoize((sql: string) => database.prepareAsync(sql));
   return {
     exec: (sql) => database.execAsync(sql),
-    all: (sql, params) => database.getAllAsync(sql, params),
+    get: (sql, params) => database.getFirstAsync(sql, params),
     async run(sql, params) {
       const statement = await prepareStatement(sql);
       await statement.executeAsync(params);

@@ -25,9 +25,11 @@ async function fetchVersions(
   const ids = uniq(unloaded.map(({ id }) => id));
   const fetched = ids.length > 0 ? await store.fetch(planId, { kinds, ids }) : [];
   const keys = new Set(records.map(getRecordKey));
+  // Checked first, because building a key for every version of a large plan is slow.
+  const recordIds = new Set(records.map(({ id }) => id));
   return batch
     .applyPending(planId, isOpen ? [...open.versions, ...fetched] : fetched)
-    .filter((version) => keys.has(getRecordKey(version)));
+    .filter((version) => recordIds.has(version.id) && keys.has(getRecordKey(version)));
 }
 
 /**

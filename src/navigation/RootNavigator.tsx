@@ -1,20 +1,10 @@
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
 import type { ComponentType, ReactNode } from 'react';
-import { joinDetails } from '../core/text/details';
 import { useIsOnboarded } from '../data/hooks';
 import { ClientBanner } from '../features/clients/ClientBanner';
 import { OnboardingScreen } from '../features/onboarding/OnboardingScreen';
-import { BackgroundTasks } from '../shell/BackgroundTasks';
-import { Deferred } from '../ui/Deferred';
-import { blockDoubleTap } from '../ui/DoubleTapGuard';
 import { useIsWide } from '../ui/layout';
-import { Overlays } from '../ui/sheet/Overlays';
-import { closeAllSheets } from '../ui/sheet/sheets';
 import { Stack } from '../ui/Stack';
-import { useTheme } from '../ui/theme';
-import { LINKING } from './linking';
-import { navigationRef } from './navigationRef';
 import type { RouteParams } from './routes';
 import { ScreenFrame } from './ScreenFrame';
 import { PUSHED_SCREENS, type PushedRouteName } from './screens';
@@ -25,62 +15,39 @@ const RootStack = createNativeStackNavigator<RouteParams>();
 
 const PUSHED_ROUTE_NAMES = Object.keys(PUSHED_SCREENS) as PushedRouteName[];
 
-function formatDocumentTitle(options: { title?: string } | undefined): string {
-  return joinDetails([options?.title, 'Meal Supplement Planner']);
-}
-
-function handleRouteChange(): void {
-  // The browser's Back button works under an open sheet.
-  closeAllSheets();
-  blockDoubleTap();
-}
-
 export function RootNavigator(): ReactNode {
-  const theme = useTheme();
   const isWide = useIsWide();
   const isOnboarded = useIsOnboarded();
   const pushedRouteNames = PUSHED_ROUTE_NAMES.filter(
     (name) => isOnboarded || PUSHED_SCREENS[name].allowsEmptyPlan,
   );
   return (
-    <NavigationContainer
-      ref={navigationRef}
-      linking={LINKING}
-      documentTitle={{ formatter: formatDocumentTitle }}
-      theme={{ ...DefaultTheme, colors: { ...DefaultTheme.colors, background: theme.ground } }}
-      onStateChange={handleRouteChange}
-    >
-      <Stack row grow gap="none" align="stretch">
-        {isWide && isOnboarded && <Sidebar />}
-        <Stack grow gap="none">
-          <ClientBanner />
-          <RootStack.Navigator
-            // A full-screen back gesture would compete with rows that swipe right.
-            screenOptions={{ headerShown: false, fullScreenGestureEnabled: false }}
-            screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
-          >
-            {isOnboarded ? (
-              <RootStack.Screen name="Tabs" component={TabNavigator} />
-            ) : (
-              <RootStack.Screen name="Onboarding" getComponent={() => OnboardingScreen} />
-            )}
-            {/* The key closes a restore screen as soon as it has completed onboarding. */}
-            <RootStack.Group navigationKey={String(isOnboarded)}>
-              {pushedRouteNames.map((name) => (
-                <RootStack.Screen
-                  key={name}
-                  name={name}
-                  getComponent={PUSHED_SCREENS[name].getComponent as () => ComponentType}
-                />
-              ))}
-            </RootStack.Group>
-          </RootStack.Navigator>
-        </Stack>
+    <Stack row grow gap="none" align="stretch">
+      {isWide && isOnboarded && <Sidebar />}
+      <Stack grow gap="none">
+        <ClientBanner />
+        <RootStack.Navigator
+          // A full-screen back gesture would compete with rows that swipe right.
+          screenOptions={{ headerShown: false, fullScreenGestureEnabled: false }}
+          screenLayout={({ children }) => <ScreenFrame>{children}</ScreenFrame>}
+        >
+          {isOnboarded ? (
+            <RootStack.Screen name="Tabs" component={TabNavigator} />
+          ) : (
+            <RootStack.Screen name="Onboarding" getComponent={() => OnboardingScreen} />
+          )}
+          {/* The key closes a restore screen as soon as it has completed onboarding. */}
+          <RootStack.Group navigationKey={String(isOnboarded)}>
+            {pushedRouteNames.map((name) => (
+              <RootStack.Screen
+                key={name}
+                name={name}
+                getComponent={PUSHED_SCREENS[name].getComponent as () => ComponentType}
+              />
+            ))}
+          </RootStack.Group>
+        </RootStack.Navigator>
       </Stack>
-      <Deferred>
-        <BackgroundTasks />
-      </Deferred>
-      <Overlays />
-    </NavigationContainer>
+    </Stack>
   );
 }

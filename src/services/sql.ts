@@ -5,5 +5,6 @@ export interface SqlDatabase {
   /** Runs statements that take no parameters. */
   exec(sql: string): Promise<void>;
   run(sql: string, params: SqlValue[]): Promise<void>;
-  all<Row>(sql: string, params: SqlValue[]): Promise<Row[]>;
+  /** The first row only. Several rows are selected as one JSON text. */
+  get<Row>(sql: string, params: SqlValue[]): Promise<Row | null>;
 }

@@ -25,6 +25,8 @@ interface Props {
   variant?: keyof typeof VARIANTS;
   icon?: Glyph;
   disabled?: boolean;
+  /** For pending work that is not a promise, such as a transition. */
+  isBusy?: boolean;
 }
 
 export function Button({
@@ -34,18 +36,20 @@ export function Button({
   variant = 'tinted',
   icon,
   disabled,
+  isBusy: isCallerBusy = false,
   iconOnly,
 }: Props & { iconOnly?: boolean }): ReactNode {
   const theme = useTheme();
-  const [isBusy, setBusy] = useState(false);
+  const [isAwaiting, setAwaiting] = useState(false);
+  const isBusy = isCallerBusy || isAwaiting;
   const { ground, ink } = VARIANTS[variant];
 
   // Stable, so that a new `onPress` renders nothing below this component.
   const handlePress = useLatestCallback(() => {
     const work = isBusy ? null : onPress();
     if (!(work instanceof Promise)) return;
-    setBusy(true);
-    void work.catch(showFailure).finally(() => setBusy(false));
+    setAwaiting(true);
+    void work.catch(showFailure).finally(() => setAwaiting(false));
   });
 
   return (

@@ -2,6 +2,7 @@ import sqlite from 'node-sqlite3-wasm';
 import type { SqlDatabase, SqlValue } from '../../src/services/sql';
 
 export interface NodeSqlDatabase extends SqlDatabase {
+  all<Row>(sql: string, params: SqlValue[]): Promise<Row[]>;
   close(): void;
 }
 
@@ -14,6 +15,9 @@ export function openNodeSql(path = ':memory:'): NodeSqlDatabase {
     },
     async run(sql, params) {
       database.run(sql, params);
+    },
+    async get<Row>(sql: string, params: SqlValue[]) {
+      return database.get(sql, params) as Row | null;
     },
     async all<Row>(sql: string, params: SqlValue[]) {
       return database.all(sql, params) as Row[];

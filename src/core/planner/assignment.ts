@@ -82,7 +82,10 @@ export function createAssignment(
       const { groups, baseCost } = getUsage(candidate);
       let cost = baseCost;
       for (const other of groups) cost += weights.repeat + getProximityCost(group, other);
-      for (const food of candidate.foods) if (!useCountByFood.get(food)) cost += weights.newFood;
+      if (weights.newFood > 0) {
+        for (const food of candidate.foods) if (!useCountByFood.get(food)) cost += weights.newFood;
+      }
+      if (weights.mEq === 0) return cost;
       for (const day of group.days) {
         const mEq = mEqByDay.get(day) ?? 0;
         const addedAcidMEq = getAcidExcessMEq(mEq + candidate.pralMEq) - getAcidExcessMEq(mEq);

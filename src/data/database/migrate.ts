@@ -20,7 +20,7 @@ function upgradeSql(fromVersion: number): string {
 }
 
 export async function migrate(sql: SqlDatabase): Promise<void> {
-  const [stored] = await sql.all<{ user_version: number }>('pragma user_version', []);
+  const stored = await sql.get<{ user_version: number }>('pragma user_version', []);
   const storedVersion = stored?.user_version ?? 0;
   if (storedVersion === schema.version) return;
   const statements = `${upgradeSql(storedVersion)} pragma user_version = ${schema.version};`;

@@ -21,9 +21,11 @@ interface OpenDatabase {
 }
 
 export async function openDatabase(sql: SqlDatabase, newId: () => string): Promise<OpenDatabase> {
-  await sql.exec(`pragma page_size = ${PAGE_SIZE_BYTES}; pragma cache_size = -${PAGE_CACHE_KIB}`);
-  // Reusing the journal file saves creating and deleting it for every write.
-  await sql.exec('pragma journal_mode = truncate');
+  // `truncate` reuses the journal file, which saves creating and deleting it for every write.
+  await sql.exec(`
+    pragma page_size = ${PAGE_SIZE_BYTES};
+    pragma cache_size = -${PAGE_CACHE_KIB};
+    pragma journal_mode = truncate;`);
   await migrate(sql);
   const database = new Database({
     adapter: createSqlAdapter(sql),

@@ -10,7 +10,7 @@ import type { SerializedQuery } from '@nozbe/watermelondb/Query';
 import type { RawRecord } from '@nozbe/watermelondb/RawRecord';
 import type { ResultCallback } from '@nozbe/watermelondb/utils/fp/Result';
 import { chunk } from 'es-toolkit/array';
-import { noop } from 'es-toolkit/function';
+import { memoize, noop } from 'es-toolkit/function';
 import type { SqlDatabase, SqlValue } from '../../services/sql';
 import { migrations, schema } from './schema';
 import { inTransaction } from './transaction';
@@ -56,7 +56,7 @@ function listStatements(table: string, operations: readonly BatchOperation[]): S
  */
 export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
   /** WatermelonDB caches each record that it has seen, and expects only its id from then on. */
-  const cachedIds = new Set<string>();
+  const getCachedIds = memoize<(table: string) => Set<string>>(() => new Set());
   let queue: Promise<unknown> = Promise.resolve();
 
   /** One at a time, or a read could land inside another call's transaction. */
@@ -75,35 +75,37 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
     subquery: string,
     params: SqlValue[],
   ): Promise<T[]> {
-    const [result] = await sql.all<{ json: string }>(
+    const result = await sql.get<{ json: string }>(
       `select json_group_array(${expression}) as json from (${subquery})`,
       params,
     );
     return JSON.parse(result?.json ?? '[]') as T[];
   }
 
-  async function readRows(table: string, ids: readonly string[]): Promise<Map<string, RawRecord>> {
+  async function readRows(
+    table: string,
+    subquery: string,
+    params: SqlValue[],
+  ): Promise<RawRecord[]> {
     const fields = listColumns(table).map((column) => `'${column}', "${column}"`);
-    const rowById = new Map<string, RawRecord>();
-    for (const chunkIds of chunk(ids, ROWS_PER_STATEMENT)) {
-      const rows = await selectAsJson<RawRecord>(
-        `json_object(${fields.join()})`,
-        `select * from "${table}" where id in (select value from json_each(?))`,
-        [JSON.stringify(chunkIds)],
-      );
-      for (const row of rows) rowById.set(row.id, row);
-    }
-    return rowById;
+    const rows = await selectAsJson<RawRecord>(`json_object(${fields.join()})`, subquery, params);
+    for (const { id } of rows) getCachedIds(table).add(id);
+    return rows;
   }
 
   /** A cached record is always current, so only the other rows are read. */
   async function runQuery(query: SerializedQuery): Promise<CachedQueryResult> {
+    const { table } = query;
+    const cachedIds = getCachedIds(table);
+    if (cachedIds.size === 0) return readRows(table, ...encodeQuery(query));
     const ids = await selectAsJson<string>('id', ...encodeQuery(query));
-    const rowById = await readRows(
-      query.table,
-      ids.filter((id) => !cachedIds.has(id)),
-    );
-    for (const id of rowById.keys()) cachedIds.add(id);
+    const uncachedIds = ids.filter((id) => !cachedIds.has(id));
+    const subquery = `select * from "${table}" where id in (select value from json_each(?))`;
+    const rowById = new Map<string, RawRecord>();
+    for (const chunkIds of chunk(uncachedIds, ROWS_PER_STATEMENT)) {
+      const rows = await readRows(table, subquery, [JSON.stringify(chunkIds)]);
+      for (const row of rows) rowById.set(row.id, row);
+    }
     return ids.map((id) => rowById.get(id) ?? id);
   }
 
@@ -116,17 +118,16 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
     }
     // One statement is atomic already. Sent alone, it commits even if the page unloads right after.
     await (statements.length === 1 ? runStatements() : inTransaction(sql, runStatements));
-    for (const [, , subject] of operations) {
-      if (typeof subject === 'string') cachedIds.delete(subject);
-      else cachedIds.add(subject.id);
+    for (const [, table, subject] of operations) {
+      if (typeof subject === 'string') getCachedIds(table).delete(subject);
+      else getCachedIds(table).add(subject.id);
     }
   }
 
   async function getLocal(key: string): Promise<string | undefined> {
-    const [row] = await sql.all<{ value: string }>(
-      'select value from local_storage where key = ?',
-      [key],
-    );
+    const row = await sql.get<{ value: string }>('select value from local_storage where key = ?', [
+      key,
+    ]);
     return row?.value;
   }
 

@@ -28,7 +28,16 @@ function ProposalScreen(): ReactNode {
   const format = useFormat();
   const isGrid = useIsGrid();
   const today = useToday();
-  const { plan, proposal, slotActions, setOptions, shuffleWeek, saveProposal } = useProposal();
+  const {
+    plan,
+    proposal,
+    options,
+    isSearching,
+    slotActions,
+    setOptions,
+    shuffleWeek,
+    saveProposal,
+  } = useProposal();
   const { days, foodCount, alkalineDayCount } = previewProposal(plan, proposal);
   const removedCount = listRemovedEntries(plan.entries, proposal).length;
   const isWeekFixed = proposal.slots.every(({ isFixed }) => isFixed);
@@ -44,18 +53,24 @@ function ProposalScreen(): ReactNode {
       fullWidth={isGrid}
       footer={
         <ButtonRow>
-          <Button label="Shuffle all" icon={Shuffle} disabled={isWeekFixed} onPress={shuffleWeek} />
+          <Button
+            label="Shuffle all"
+            icon={Shuffle}
+            disabled={isWeekFixed}
+            isBusy={isSearching}
+            onPress={shuffleWeek}
+          />
           <Button
             label="Apply"
             variant="filled"
-            disabled={!hasChanges(plan.entries, proposal)}
+            disabled={isSearching || !hasChanges(plan.entries, proposal)}
             onPress={applyAndClose}
           />
         </ButtonRow>
       }
     >
       <PlannerControls
-        options={proposal.options}
+        options={options}
         hasEntries={plan.entries.length > 0}
         onChange={setOptions}
       />

@@ -1,4 +1,4 @@
-import { useState } from 'react';
+import { useOptimistic, useState, useTransition } from 'react';
 import type { Plan } from '../../core/plan/plan';
 import { DEFAULT_PLANNER_OPTIONS, type PlannerOptions } from '../../core/planner/options';
 import { togglePin } from '../../core/planner/pins';
@@ -31,6 +31,9 @@ export interface SlotActions {
 }
 
 interface ProposalEditor extends Omit<ProposalState, 'seed'> {
+  /** Ahead of `proposal.options` while the search for a new week runs. */
+  options: PlannerOptions;
+  isSearching: boolean;
   slotActions: SlotActions;
   setOptions: (options: PlannerOptions) => void;
   shuffleWeek: () => void;
@@ -56,10 +59,26 @@ export function useProposal(): ProposalEditor {
     };
   });
 
+  const [isSearching, startTransition] = useTransition();
+  const [shownOptions, setShownOptions] = useOptimistic(proposal.options);
+
   const setProposal = (nextProposal: Proposal): void =>
     setState({ plan: currentPlan, proposal: nextProposal, seed: seed + 1 });
+
+  // An updater runs during the render, which a transition puts after the control's response.
   const regenerateWeek = (options: PlannerOptions): void =>
-    setProposal(proposeWeek(currentPlan, options, seed + 1, proposal.pinEdits));
+    setState((state) => ({
+      plan: currentPlan,
+      proposal: proposeWeek(currentPlan, options, state.seed + 1, state.proposal.pinEdits),
+      seed: state.seed + 1,
+    }));
+
+  function startSearch(options: PlannerOptions): void {
+    startTransition(() => {
+      setShownOptions(options);
+      regenerateWeek(options);
+    });
+  }
 
   function editProposal(nextProposal: Proposal): void {
     setEdited(true);
@@ -72,6 +91,8 @@ export function useProposal(): ProposalEditor {
   return {
     plan,
     proposal,
+    options: shownOptions,
+    isSearching,
     slotActions: {
       onShuffle(slotKey) {
         const nextProposal = shuffleSlot(plan, proposal, slotKey, seed + 1);
@@ -82,11 +103,11 @@ export function useProposal(): ProposalEditor {
     },
     setOptions(options) {
       saveOptions({ favour: options.favour, cookOnceEatTwice: options.cookOnceEatTwice });
-      regenerateWeek(options);
+      startSearch(options);
     },
     shuffleWeek() {
       setEdited(true);
-      regenerateWeek(proposal.options);
+      startSearch(shownOptions);
     },
     async saveProposal() {
       setSubmitted(true);

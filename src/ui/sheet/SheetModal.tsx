@@ -1,9 +1,7 @@
 import type { ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, View } from 'react-native';
 import { GestureHandlerRootView } from 'react-native-gesture-handler';
-import { FadeIn, FadeOut } from 'react-native-reanimated';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
-import { Toaster } from 'sonner-native';
 import { DoubleTapGuard } from '../DoubleTapGuard';
 import { useBottomInset } from '../keyboard';
 import { useIsWide } from '../layout';
@@ -11,37 +9,16 @@ import { themedStyles } from '../theme';
 import { radius, space } from '../tokens';
 import { useIsModalPresented } from './modalDismissal';
 import { closeSheet, useOpenSheets } from './sheets';
-
-/** Clears the tab bar and a screen's footer. */
-const TOAST_OFFSET = 80;
-
-const TOAST_ANIMATION = { enter: FadeIn.duration(120), exit: FadeOut.duration(120) };
-
-function Toasts({ position }: { position: 'top-center' | 'bottom-center' }): ReactNode {
-  const styles = useStyles();
-  const bottom = useBottomInset();
-  return (
-    <Toaster
-      // On iOS that overlay is behind the keyboard, and traps VoiceOver.
-      fullWindowOverlay={false}
-      positionerStyle={styles.toasts}
-      position={position}
-      offset={position === 'bottom-center' ? TOAST_OFFSET + bottom : undefined}
-      visibleToasts={1}
-      swipeToDismissDirection="left"
-      animation={TOAST_ANIMATION}
-    />
-  );
-}
+import { ToastHost } from './ToastHost';
 
 /** One modal holds every sheet, because iOS cannot present a second while the first is leaving. */
-export function Overlays(): ReactNode {
+export function SheetModal(): ReactNode {
   const styles = useStyles();
   const sheets = useOpenSheets();
   const isWide = useIsWide();
   const { top } = useSafeAreaInsets();
   const bottom = useBottomInset();
-  if (!useIsModalPresented(sheets.length > 0)) return <Toasts position="bottom-center" />;
+  if (!useIsModalPresented(sheets.length > 0)) return null;
   return (
     <Modal
       transparent
@@ -71,7 +48,7 @@ export function Overlays(): ReactNode {
           ))}
           <Pressable accessible={false} tabIndex={-1} onPress={closeSheet} style={styles.scrim} />
         </KeyboardAvoidingView>
-        <Toasts position="top-center" />
+        <ToastHost position="top-center" />
         <DoubleTapGuard />
       </GestureHandlerRootView>
     </Modal>
@@ -94,6 +71,5 @@ const useStyles = themedStyles((theme) => ({
     backgroundColor: theme.ground,
   },
   dialog: { borderRadius: radius.sheet, marginBottom: space.xl },
-  toasts: { maxWidth: 500, alignSelf: 'center' },
   covered: { display: 'none' },
 }));

@@ -1,5 +1,5 @@
 import { curveLinear } from 'd3-shape';
-import { type ReactNode, useState } from 'react';
+import { type ReactNode, useLayoutEffect, useRef, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { LineChart } from 'react-native-wagmi-charts';
 import type { Chart, ChartPoint } from '../../core/people/chart';
@@ -66,9 +66,12 @@ function ChartLine({
 
 export function ChartPlot({ chart, selectedPoint, onSelect }: ChartPlotProps): ReactNode {
   const [width, setWidth] = useState(0);
+  const plotRef = useRef<View>(null);
+  // `onLayout` reports only after the first frame, which would then have no chart.
+  useLayoutEffect(() => setWidth(plotRef.current?.offsetWidth ?? 0), []);
   const scale = createChartScale(chart, width);
   return (
-    <View style={styles.plot} onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}>
+    <View ref={plotRef} style={styles.plot} onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}>
       {scale.plotWidth > 0 && (
         <>
           <ChartAxes chart={chart} scale={scale} />

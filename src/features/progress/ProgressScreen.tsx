@@ -4,6 +4,7 @@ import type { ReactNode } from 'react';
 import { RECENT_MEASUREMENT_COUNT } from '../../core/people/chart';
 import type { ScreenProps } from '../../navigation/routes';
 import { Button } from '../../ui/Button';
+import { Deferred } from '../../ui/Deferred';
 import { EmptyState } from '../../ui/EmptyState';
 import { Screen } from '../../ui/Screen';
 import { AdultPicker } from '../common/AdultPicker';
@@ -59,10 +60,10 @@ export function ProgressScreen({ route }: ScreenProps<'Progress'>): ReactNode {
           ) : (
             <>
               <ChartSection person={person} recentMeasurements={measurements} />
-              <MeasurementActions person={person} />
+              <Deferred><MeasurementActions person={person} /></Deferred>
             </>
           )}
-          <AdherenceSection personId={person.id} />
+          <Deferred><AdherenceSection personId={person.id} /></Deferred>
         </Screen>
       )}
     </BodyHistoryLoader>

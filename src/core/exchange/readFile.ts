@@ -14,6 +14,7 @@ import { FORMAT_VERSION, isSingle, KIND_WORDS, KINDS, type PlanFile, SECTIONS } 
 import { readHiddenVersions, readRevisions } from './readHistory';
 import { UNKNOWN_TIME } from './recordSchemas';
 import { checkReferences } from './references';
+import { runAllSteps, type Steps } from './steps';
 import { validateRecord } from './validateRecord';
 
 interface Envelope extends Omit<PlanFile, 'versions'>, RawSections {
@@ -38,9 +39,9 @@ const validateEnvelope = createValueValidator<Envelope>(
 );
 
 /** One version for each record in the file's sections. */
-function readShownVersions(envelope: Envelope): Version[] {
+function* readShownVersions(envelope: Envelope): Steps<Version[]> {
   const { exportedAt, history } = envelope;
-  const revisions = readRevisions(history.revisions);
+  const revisions = yield* readRevisions(history.revisions);
   const sections = addImpliedRecords(envelope, exportedAt);
 
   function createVersion(kind: Kind, raw: RawRecord, data: RecordByKind[Kind]): Version {
@@ -57,9 +58,10 @@ function readShownVersions(envelope: Envelope): Version[] {
     return { kind, id, rev, replaces, editedAt: exportedAt, deleted: false, data };
   }
 
-  return KINDS.flatMap((kind) => {
+  const versions: Version[] = [];
+  for (const kind of KINDS) {
     const ids = new Set<string>();
-    return [sections[SECTIONS[kind]] ?? []].flat().map((raw, index) => {
+    for (const [index, raw] of [sections[SECTIONS[kind]] ?? []].flat().entries()) {
       const position = isSingle(kind) ? undefined : index + 1;
       const version = createVersion(kind, raw, validateRecord(kind, raw, 'The file’s', position));
       if (ids.has(version.id))
@@ -67,9 +69,11 @@ function readShownVersions(envelope: Envelope): Version[] {
           `Two ${KIND_WORDS[kind][1]} in the file have the same id, ${version.id}.`,
         );
       ids.add(version.id);
-      return version;
-    });
-  });
+      versions.push(version);
+      yield;
+    }
+  }
+  return versions;
 }
 
 export function checkFormatVersion(json: unknown): void {
@@ -82,13 +86,18 @@ export function checkFormatVersion(json: unknown): void {
 }
 
 /** Validates the whole file, so that nothing has to be refused once writing has begun. */
-export function parsePlanFile(json: unknown): PlanFile {
+function* parseInSteps(json: unknown): Steps<PlanFile> {
   checkFormatVersion(json);
   const envelope = validateInput(validateEnvelope, json, () => 'The file');
   const { kind, exportedAt, planId, history } = envelope;
-  const versions = mergeVersions(readShownVersions(envelope), readHiddenVersions(history.hidden));
+  const shownVersions = yield* readShownVersions(envelope);
+  const versions = mergeVersions(shownVersions, yield* readHiddenVersions(history.hidden));
   checkReferences(versions, versions, 'file');
   return { kind, exportedAt, planId, versions };
+}
+
+export function parsePlanFile(json: unknown): PlanFile {
+  return runAllSteps(parseInSteps(json));
 }
 
 export function checkPlanSize(sizeBytes: number): void {
@@ -113,6 +122,12 @@ function parseJson(fileText: string): unknown {
   }
 }
 
+export function* readPlanFileInSteps(text: string): Steps<PlanFile> {
+  const json = parseJson(text);
+  yield;
+  return yield* parseInSteps(json);
+}
+
 export function readPlanFile(text: string): PlanFile {
-  return parsePlanFile(parseJson(text));
+  return runAllSteps(readPlanFileInSteps(text));
 }

@@ -5,6 +5,7 @@ import { InputError } from '../validation/inputError';
 import { idRule, textRule, timestampRule } from '../validation/rules';
 import { createObjectValidator, FieldError, validateInput } from './fieldValidator';
 import { isSingle, KINDS, type Revision } from './planFile';
+import { mapInSteps, type Steps } from './steps';
 import { validateRecord } from './validateRecord';
 
 const ANCESTRY_RULES = {
@@ -41,16 +42,16 @@ function validateHiddenVersion(raw: unknown): Version {
 }
 
 /** Validates `history.revisions` and indexes them by record key. */
-export function readRevisions(entries: readonly unknown[]): Map<string, Revision> {
-  const revisions = entries.map((entry, index) =>
+export function* readRevisions(entries: readonly unknown[]): Steps<Map<string, Revision>> {
+  const revisions = yield* mapInSteps(entries, (entry, index) =>
     validateInput(validateRevision, entry, () => `The file’s history entry ${index + 1}`),
   );
   return new Map(revisions.map((revision) => [getRecordKey(revision), revision]));
 }
 
 /** Validates `history.hidden`: the tombstones and the heads that are not shown. */
-export function readHiddenVersions(entries: readonly unknown[]): Version[] {
-  const versions = entries.map((entry, index) =>
+export function* readHiddenVersions(entries: readonly unknown[]): Steps<Version[]> {
+  const versions = yield* mapInSteps(entries, (entry, index) =>
     validateInput(validateHiddenVersion, entry, () => `The file’s hidden entry ${index + 1}`),
   );
   const dayLogIds = versions.filter(({ kind }) => kind === 'dayLog').map(({ id }) => id);

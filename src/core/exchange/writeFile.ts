@@ -22,6 +22,7 @@ import {
   type Revision,
   SECTIONS,
 } from './planFile';
+import { runAllSteps, type Steps } from './steps';
 
 type Derivations = { [K in Kind]?: (record: RecordByKind[K]) => object };
 
@@ -76,11 +77,11 @@ function serializeFile(kind: PlanFile['kind'], exportedAt: Timestamp, body: obje
 }
 
 /** The whole plan, with the history that lets another copy of it merge without losing an edit. */
-export function writeDatabaseFile(
+export function* writeDatabaseFileInSteps(
   planId: string,
   versions: readonly Version[],
   exportedAt: Timestamp,
-): string {
+): Steps<string> {
   const measurements = sortOldestFirst(listLiveRecords(versions, 'measurement'));
   const derivations = createDerivations(buildPlan(versions), measurements);
   const records = new Map(KINDS.map((kind) => [kind, [] as object[]]));
@@ -97,6 +98,7 @@ export function writeDatabaseFile(
     records.get(kind)?.push(record);
     if (kind !== 'dayLog')
       revisions.push({ kind, id, rev, replaces, editedAt, sum: hashJson(record) });
+    yield;
   }
   const hidden = allHeads.flatMap((heads) => (heads[0].deleted ? heads : heads.slice(1)));
   const sections = [...records].map(
@@ -107,6 +109,10 @@ export function writeDatabaseFile(
     ...Object.fromEntries(sections),
     history: { revisions, hidden },
   });
+}
+
+export function writeDatabaseFile(...args: Parameters<typeof writeDatabaseFileInSteps>): string {
+  return runAllSteps(writeDatabaseFileInSteps(...args));
 }
 
 function buildMealSections(plan: Plan, meals: readonly Meal[]): object {

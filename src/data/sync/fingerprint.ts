@@ -1,5 +1,7 @@
+import { mapInSteps } from '../../core/exchange/steps';
 import { hashJson } from '../../core/records/json';
 import type { Version } from '../../core/records/version';
+import { runInTimeSlices } from '../timeSlices';
 
 /** A stored version is immutable and always the same object, so it is hashed once. */
 const hashByVersion = new WeakMap<Version, string>();
@@ -21,6 +23,7 @@ function getVersionHash(version: Version): string {
  * Changes with every write to a plan, and ignores the order of `versions`. It is derived from the
  * data because a separately stored dirty flag would be lost if the app were killed after an edit.
  */
-export function computeFingerprint(versions: readonly Version[]): string {
-  return hashJson(versions.map(getVersionHash).sort());
+export async function computeFingerprint(versions: readonly Version[]): Promise<string> {
+  const versionHashes = await runInTimeSlices(mapInSteps(versions, getVersionHash));
+  return hashJson(versionHashes.sort());
 }

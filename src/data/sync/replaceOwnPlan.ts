@@ -39,8 +39,8 @@ export async function replaceOwnPlan(
   });
 }
 
-export function replaceWithBackup(session: Session, { file, etag }: Backup): Promise<void> {
+export async function replaceWithBackup(session: Session, { file, etag }: Backup): Promise<void> {
   // A file from another program has no plan id, and has to be uploaded with the one it gets here.
-  const fingerprint = file.planId === null ? null : computeFingerprint(file.versions);
+  const fingerprint = file.planId === null ? null : await computeFingerprint(file.versions);
   return replaceOwnPlan(session, file, { etag, fingerprint });
 }

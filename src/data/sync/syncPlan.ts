@@ -1,11 +1,12 @@
 import type { PlanFile } from '../../core/exchange/planFile';
-import { readPlanFile } from '../../core/exchange/readFile';
-import { writeDatabaseFile } from '../../core/exchange/writeFile';
+import { readPlanFileInSteps } from '../../core/exchange/readFile';
+import { writeDatabaseFileInSteps } from '../../core/exchange/writeFile';
 import { isPlanEmpty } from '../../core/plan/plan';
 import { refreshFormulaBlocks } from '../../core/records/formulaBlocks';
 import { hasNewVersions, mergeVersions } from '../../core/records/merge';
 import { OWN_PLAN_ID } from '../deviceValue';
 import type { Store } from '../store';
+import { runInTimeSlices } from '../timeSlices';
 import { BackupError, unwrapResult } from './backupError';
 import { computeFingerprint } from './fingerprint';
 import { type Backup, replaceWithBackup } from './replaceOwnPlan';
@@ -44,7 +45,9 @@ function mergeBackup(store: Store, planId: string, file: PlanFile, etag: string)
     // Read inside the batch, so that edits made during the download are part of the merge.
     const local = await store.fetch(planId);
     const merged = refreshFormulaBlocks(mergeVersions(local, file.versions), batch);
-    const fingerprint = hasNewVersions(merged, file.versions) ? null : computeFingerprint(merged);
+    const fingerprint = hasNewVersions(merged, file.versions)
+      ? null
+      : await computeFingerprint(merged);
     batch.replace(planId, local, merged);
     batch.set(CHECKPOINT, { etag, fingerprint }, planId);
   });
@@ -61,15 +64,16 @@ async function uploadChanges(
   const versions = await store.fetch(planId);
   if (versions.length === 0 || !isOwnPlan(store, planId)) throw new BackupError('stale');
   // An edit during the upload changes the fingerprint, so the next sync sends it.
-  const fingerprint = computeFingerprint(versions);
+  const fingerprint = await computeFingerprint(versions);
   const isUnchanged =
     baseEtag !== null && fingerprint === store.get(CHECKPOINT, planId)?.fingerprint;
-  const { etag } = isUnchanged
-    ? { etag: baseEtag }
-    : await unwrapResult(
-        session,
-        api.put(token, writeDatabaseFile(planId, versions, startedAt), baseEtag),
-      );
+
+  async function uploadFile(): Promise<{ etag: string }> {
+    const fileText = await runInTimeSlices(writeDatabaseFileInSteps(planId, versions, startedAt));
+    return unwrapResult(session, api.put(token, fileText, baseEtag));
+  }
+
+  const { etag } = isUnchanged ? { etag: baseEtag } : await uploadFile();
   await store.write((batch) => {
     if (isOwnPlan(store, planId)) batch.set(CHECKPOINT, { etag, fingerprint }, planId);
     batch.set(LAST_BACKUP_AT, startedAt);
@@ -82,7 +86,9 @@ async function attemptSync(session: Session): Promise<SyncOutcome> {
   const knownEtag = store.get(CHECKPOINT, planId)?.etag ?? null;
   const latest = await unwrapResult(session, api.fetchLatest(token, knownEtag));
   const backup =
-    latest.state === 'found' ? { ...latest, file: readPlanFile(latest.fileText) } : null;
+    latest.state === 'found'
+      ? { ...latest, file: await runInTimeSlices(readPlanFileInSteps(latest.fileText)) }
+      : null;
 
   if (backup && backup.file.planId !== planId) {
     if (!isOwnPlanEmpty(store)) return { state: 'differentPlan', backup };

@@ -19,7 +19,8 @@ export async function restoreLatest(session: Session): Promise<void> {
   const planId = store.get(OWN_PLAN_ID);
   const isIdentical =
     file.planId === planId &&
-    computeFingerprint(file.versions) === computeFingerprint(await store.fetch(planId));
+    (await computeFingerprint(file.versions)) ===
+      (await computeFingerprint(await store.fetch(planId)));
   // A needless safety copy would evict an older one.
   if (isIdentical) throw new BackupError('nothingToRestore');
   await replaceWithBackup(session, { ...latest, file });

@@ -125,3 +125,12 @@ test('a meal edited on two devices is reviewed side by side', async ({ app, open
   await app.getRow('Cod lunch').tap();
   await expect(app.getField('Weight of Cod (g)')).toHaveValue('80');
 });
+
+test('a Merge that adds a person asks first', async ({ app }) => {
+  const persons = [{ id: 'ben', name: 'Ben' }];
+  const text = JSON.stringify({ formatVersion: 1, kind: 'database', planId: 'other', persons });
+  await openImportPreview(app, { name: 'ben.json', text });
+  await app.tapButton('Merge');
+
+  await expect(app.sheet).toContainText('Add Ben to Ann’s plan?');
+});

@@ -90,3 +90,11 @@ test('a meal becomes a food with values per 100 g cooked', async ({ app }) => {
     app.sheet.getByRole('img', { name: 'Protein 3.3 g, Carbs 25 g, Fat 3.3 g' }),
   ).toBeVisible();
 });
+
+test('1.2 g of salt on an EU label is 480 mg of sodium', async ({ app }) => {
+  await app.tapButton('New food');
+  await app.tapButton(/^Minerals and vitamins/);
+  await app.getField('Salt (g)').fill('1,2');
+
+  await expect(app.getField('Sodium (mg)')).toHaveValue('480');
+});

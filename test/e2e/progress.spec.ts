@@ -103,3 +103,27 @@ test('a file without a weight column is refused with the cause', async ({ app })
 
   await expect(app.screen.getByRole('alert')).toContainText('This file has no weight column.');
 });
+
+test('a changed activity does not store an old weight as today’s without asking', async ({
+  app,
+}) => {
+  await app.openFromMore('Progress');
+  await addWeighIn(app, '84', '04/01/2027');
+  await app.tapButton(/^Requirements/);
+  await app.getField('Activity factor (g/kg)').fill('2.2');
+  await app.tapButton('Save');
+  await app.tapButton('No, update 4 Jan', app.sheet);
+  await app.tapButton(/^Measurements/);
+
+  await expect(app.screen.getByText('84 kg')).toHaveCount(1);
+});
+
+test('Progress switches to another adult', async ({ app }) => {
+  await app.addAdult('Ben');
+  await app.openFromMore('Progress');
+  await app.tapButton('Switch person');
+  await app.tapButton('Ben', app.sheet);
+  await app.tapButton('Weigh in');
+
+  await expect(app.sheet.getByRole('heading')).toHaveText('Weigh in: Ben');
+});

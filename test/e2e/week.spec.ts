@@ -109,3 +109,23 @@ test('a planned meal names the allergen that a person avoids', async ({ app }) =
 
   await expect(app.getRow('Eggs')).toContainText('Ann avoids egg');
 });
+
+test('the shortcut to the next row scrolls it into view', async ({ app, page }) => {
+  await page.clock.setSystemTime(new Date('2027-01-11T20:00:00Z'));
+  await app.completeOnboarding({ starterPack: true });
+  await app.tapButton(/^Next at 21:30/);
+
+  await expect(app.screen.getByText('21:30 · Up next')).toBeInViewport();
+});
+
+test('a meal can replace the one that has its time', async ({ app }) => {
+  await app.completeOnboarding({ starterPack: true });
+  await app.tapButton('Add a meal');
+  await app.getRow('Apple pie porridge').tap();
+  await app.sheet.getByRole('switch', { name: /^Replace/ }).tap();
+  await app.tapButton('Add to Monday', app.sheet);
+
+  await expect(app.screen.getByRole('button', { name: /^07:30/ })).toHaveText([
+    /Apple pie porridge/,
+  ]);
+});

@@ -71,7 +71,11 @@ export function ChartPlot({ chart, selectedPoint, onSelect }: ChartPlotProps): R
   useLayoutEffect(() => setWidth(plotRef.current?.offsetWidth ?? 0), []);
   const scale = createChartScale(chart, width);
   return (
-    <View ref={plotRef} style={styles.plot} onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}>
+    <View
+      ref={plotRef}
+      style={styles.plot}
+      onLayout={({ nativeEvent }) => setWidth(nativeEvent.layout.width)}
+    >
       {scale.plotWidth > 0 && (
         <>
           <ChartAxes chart={chart} scale={scale} />

@@ -60,10 +60,14 @@ export function ProgressScreen({ route }: ScreenProps<'Progress'>): ReactNode {
           ) : (
             <>
               <ChartSection person={person} recentMeasurements={measurements} />
-              <Deferred><MeasurementActions person={person} /></Deferred>
+              <Deferred>
+                <MeasurementActions person={person} />
+              </Deferred>
             </>
           )}
-          <Deferred><AdherenceSection personId={person.id} /></Deferred>
+          <Deferred>
+            <AdherenceSection personId={person.id} />
+          </Deferred>
         </Screen>
       )}
     </BodyHistoryLoader>

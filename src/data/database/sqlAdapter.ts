@@ -82,19 +82,13 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
     return JSON.parse(result?.json ?? '[]') as T[];
   }
 
-  async function readRows(
-    table: string,
-    subquery: string,
-    params: SqlValue[],
-  ): Promise<RawRecord[]> {
+  function readRows(table: string, subquery: string, params: SqlValue[]): Promise<RawRecord[]> {
     const fields = listColumns(table).map((column) => `'${column}', "${column}"`);
-    const rows = await selectAsJson<RawRecord>(`json_object(${fields.join()})`, subquery, params);
-    for (const { id } of rows) getCachedIds(table).add(id);
-    return rows;
+    return selectAsJson<RawRecord>(`json_object(${fields.join()})`, subquery, params);
   }
 
   /** A cached record is always current, so only the other rows are read. */
-  async function runQuery(query: SerializedQuery): Promise<CachedQueryResult> {
+  async function readUncachedRows(query: SerializedQuery): Promise<CachedQueryResult> {
     const { table } = query;
     const cachedIds = getCachedIds(table);
     if (cachedIds.size === 0) return readRows(table, ...encodeQuery(query));
@@ -107,6 +101,14 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
       for (const row of rows) rowById.set(row.id, row);
     }
     return ids.map((id) => rowById.get(id) ?? id);
+  }
+
+  async function runQuery(query: SerializedQuery): Promise<CachedQueryResult> {
+    const result = await readUncachedRows(query);
+    // Only now: after a failed read, WatermelonDB has seen none of the rows.
+    const cachedIds = getCachedIds(query.table);
+    for (const row of result) if (typeof row !== 'string') cachedIds.add(row.id);
+    return result;
   }
 
   async function writeBatch(operations: readonly BatchOperation[]): Promise<void> {

@@ -2,16 +2,9 @@ import type { PlanFile } from '../../core/exchange/planFile';
 import { CLIENT_PLAN_IDS, OWN_PLAN_ID } from '../deviceValue';
 import { replacePlan } from '../replacePlan';
 import { BackupError } from './backupError';
-import { computeFingerprint } from './fingerprint';
+import type { Backup } from './readBackup';
 import type { Session } from './session';
 import { APPROVED_ACCOUNT, CHECKPOINT, type Checkpoint } from './syncValues';
-
-/** The latest backup, downloaded and validated. */
-export interface Backup {
-  file: PlanFile;
-  fileText: string;
-  etag: string;
-}
 
 /** Makes a safety copy first. `checkpoint` applies to the resulting plan. */
 export async function replaceOwnPlan(
@@ -39,8 +32,13 @@ export async function replaceOwnPlan(
   });
 }
 
-export async function replaceWithBackup(session: Session, { file, etag }: Backup): Promise<void> {
+export function replaceWithBackup(
+  session: Session,
+  { file, etag, fingerprint }: Backup,
+): Promise<void> {
   // A file from another program has no plan id, and has to be uploaded with the one it gets here.
-  const fingerprint = file.planId === null ? null : await computeFingerprint(file.versions);
-  return replaceOwnPlan(session, file, { etag, fingerprint });
+  return replaceOwnPlan(session, file, {
+    etag,
+    fingerprint: file.planId === null ? null : fingerprint,
+  });
 }

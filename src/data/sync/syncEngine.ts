@@ -2,7 +2,7 @@ import { Mutex } from 'es-toolkit/promise';
 import { createStore, type StoreApi } from 'zustand/vanilla';
 import type { KeptVersion } from '../../services/backup';
 import { type BackupError, convertToBackupError } from './backupError';
-import type { Backup } from './replaceOwnPlan';
+import type { Backup } from './readBackup';
 import {
   deleteAccount,
   endSession,

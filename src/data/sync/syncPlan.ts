@@ -1,5 +1,3 @@
-import type { PlanFile } from '../../core/exchange/planFile';
-import { readPlanFileInSteps } from '../../core/exchange/readFile';
 import { writeDatabaseFileInSteps } from '../../core/exchange/writeFile';
 import { isPlanEmpty } from '../../core/plan/plan';
 import { refreshFormulaBlocks } from '../../core/records/formulaBlocks';
@@ -9,7 +7,8 @@ import type { Store } from '../store';
 import { runInTimeSlices } from '../timeSlices';
 import { BackupError, unwrapResult } from './backupError';
 import { computeFingerprint } from './fingerprint';
-import { type Backup, replaceWithBackup } from './replaceOwnPlan';
+import { type Backup, readBackup } from './readBackup';
+import { replaceWithBackup } from './replaceOwnPlan';
 import type { Session } from './session';
 import {
   type Account,
@@ -39,15 +38,14 @@ function isOwnPlan(store: Store, planId: string): boolean {
   return store.get(OWN_PLAN_ID) === planId;
 }
 
-function mergeBackup(store: Store, planId: string, file: PlanFile, etag: string): Promise<void> {
+function mergeBackup(store: Store, planId: string, backup: Backup): Promise<void> {
+  const { file, etag } = backup;
   return store.write(async (batch) => {
     if (!isOwnPlan(store, planId)) return;
     // Read inside the batch, so that edits made during the download are part of the merge.
     const local = await store.fetch(planId);
     const merged = refreshFormulaBlocks(mergeVersions(local, file.versions), batch);
-    const fingerprint = hasNewVersions(merged, file.versions)
-      ? null
-      : await computeFingerprint(merged);
+    const fingerprint = hasNewVersions(merged, file.versions) ? null : backup.fingerprint;
     batch.replace(planId, local, merged);
     batch.set(CHECKPOINT, { etag, fingerprint }, planId);
   });
@@ -85,10 +83,7 @@ async function attemptSync(session: Session): Promise<SyncOutcome> {
   const planId = store.get(OWN_PLAN_ID);
   const knownEtag = store.get(CHECKPOINT, planId)?.etag ?? null;
   const latest = await unwrapResult(session, api.fetchLatest(token, knownEtag));
-  const backup =
-    latest.state === 'found'
-      ? { ...latest, file: await runInTimeSlices(readPlanFileInSteps(latest.fileText)) }
-      : null;
+  const backup = latest.state === 'found' ? await readBackup(latest) : null;
 
   if (backup && backup.file.planId !== planId) {
     if (!isOwnPlanEmpty(store)) return { state: 'differentPlan', backup };
@@ -103,7 +98,7 @@ async function attemptSync(session: Session): Promise<SyncOutcome> {
   }
   if (!previousAccount) await store.set(APPROVED_ACCOUNT, account);
 
-  if (backup) await mergeBackup(store, planId, backup.file, backup.etag);
+  if (backup) await mergeBackup(store, planId, backup);
   const baseEtag = latest.state === 'unchanged' ? knownEtag : (backup?.etag ?? null);
   await uploadChanges(session, planId, baseEtag);
   return { state: 'synced' };

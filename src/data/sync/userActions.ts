@@ -1,10 +1,12 @@
-import { readPlanFile } from '../../core/exchange/readFile';
+import { readPlanFileInSteps } from '../../core/exchange/readFile';
 import type { KeptVersion } from '../../services/backup';
 import { OWN_PLAN_ID } from '../deviceValue';
 import { saveSafetyCopy } from '../safetyCopies';
+import { runInTimeSlices } from '../timeSlices';
 import { BackupError, unwrapResult } from './backupError';
 import { computeFingerprint } from './fingerprint';
-import { type Backup, replaceOwnPlan, replaceWithBackup } from './replaceOwnPlan';
+import { type Backup, readBackup } from './readBackup';
+import { replaceOwnPlan, replaceWithBackup } from './replaceOwnPlan';
 import type { Session } from './session';
 import { syncPlan } from './syncPlan';
 import { APPROVED_ACCOUNT, CHECKPOINT } from './syncValues';
@@ -15,15 +17,14 @@ export async function restoreLatest(session: Session): Promise<void> {
   const { store, api, token } = session;
   const latest = await unwrapResult(session, api.fetchLatest(token, null));
   if (latest.state !== 'found') throw new BackupError('noBackup');
-  const file = readPlanFile(latest.fileText);
+  const backup = await readBackup(latest);
   const planId = store.get(OWN_PLAN_ID);
   const isIdentical =
-    file.planId === planId &&
-    (await computeFingerprint(file.versions)) ===
-      (await computeFingerprint(await store.fetch(planId)));
+    backup.file.planId === planId &&
+    backup.fingerprint === (await computeFingerprint(await store.fetch(planId)));
   // A needless safety copy would evict an older one.
   if (isIdentical) throw new BackupError('nothingToRestore');
-  await replaceWithBackup(session, { ...latest, file });
+  await replaceWithBackup(session, backup);
 }
 
 export function listVersions(session: Session): Promise<KeptVersion[]> {
@@ -34,7 +35,7 @@ export async function restoreVersion(session: Session, versionId: string): Promi
   const { store, api, token } = session;
   // Downloaded before the sync, whose upload can evict this version.
   const { fileText } = await unwrapResult(session, api.fetchVersion(token, versionId));
-  const file = readPlanFile(fileText);
+  const file = await runInTimeSlices(readPlanFileInSteps(fileText));
   // Replace overrides, and its safety copy holds, only the edits that this device has seen.
   await syncPlan(session);
   const checkpoint = store.get(CHECKPOINT, store.get(OWN_PLAN_ID));

@@ -8,7 +8,7 @@ import type { Change } from '../core/records/change';
 import { countDecisions, listReviewItems } from '../core/records/review';
 import { listLiveRecords } from '../core/records/version';
 import { recentAdherenceFrom } from '../core/supplements/adherence';
-import { sortedByName } from '../core/text/names';
+import { sortByName } from '../core/text/names';
 import type { LocalDate } from '../core/time/calendar';
 import { prepareChanges } from './commit';
 import { CLIENT_PLAN_IDS, OPEN_CLIENT_ID } from './deviceValue';
@@ -33,7 +33,7 @@ export async function fetchClients(store: Store, planIds: readonly string[]): Pr
     id,
     name: getPlanOwnerName(await store.fetch(id, { kinds: ['settings', 'person'] })),
   }));
-  return sortedByName(await Promise.all(clients));
+  return sortByName(await Promise.all(clients));
 }
 
 export async function fetchClientSummary(

@@ -1,5 +1,5 @@
 import type { NavigatorScreenParams } from '@react-navigation/native';
-import type { Weekday } from '../core/time/calendar';
+import type { LocalTime, Weekday } from '../core/time/calendar';
 
 export type TabName = 'Week' | 'Meals' | 'Foods' | 'Supplements' | 'More';
 
@@ -12,7 +12,7 @@ export type RouteParams = {
   Tabs: NavigatorScreenParams<Record<TabName, undefined>> | undefined;
   Entry: { entryId: string };
   /** Adds a meal to `day`, or replaces the meal of `entryId`. */
-  PickMeal: { day: Weekday; entryId?: string };
+  PickMeal: { day: Weekday; time?: LocalTime; entryId?: string };
   /** Edits the stored draft. `foodId` names the ingredient to focus. */
   Compiler: { foodId?: string } | undefined;
   /** Edits `foodId`, or creates a food. `barcode` is looked up first. */

@@ -6,7 +6,7 @@ import { ReminderScheduler } from '../features/reminders/ReminderScheduler';
 
 /** Modules are evaluated on first use, and building the schemas would delay the first write. */
 function preloadSchemas(): void {
-  void import('../core/exchange/recordSchemas');
+  import('../core/exchange/recordSchemas').catch(console.warn);
 }
 
 /** Hosts the work that runs whichever screen is open. */

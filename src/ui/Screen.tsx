@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import ChevronLeft from 'lucide-react-native/icons/chevron-left';
-import { type ReactNode, useEffect } from 'react';
+import { type ReactNode, startTransition, useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { IconButton } from './Button';
 import { useIsFirstFrame } from './firstFrame';
@@ -49,7 +49,8 @@ export function Screen({
   const column = [styles.column, !fullWidth && styles.readable];
   const isPushed = level === 'pushed';
   const isFirstFrame = useIsFirstFrame();
-  useEffect(() => navigation.setOptions({ title }), [navigation, title]);
+  // The document title renders the navigator again, which need not delay the first frame.
+  useEffect(() => startTransition(() => navigation.setOptions({ title })), [navigation, title]);
   return (
     <View
       role="main"

@@ -16,13 +16,13 @@ import {
 import { DoubleTapGuard } from './DoubleTapGuard';
 import { ShortContext, WideContext } from './layout';
 import { ThemeContext, THEMES } from './theme';
-import { SHORT_BELOW, WIDE_FROM } from './tokens';
+import { MIN_FULL_LAYOUT_HEIGHT, WIDE_FROM } from './tokens';
 
 /** Provides the theme and the layout, and keeps content clear of the status bar and the keyboard. */
 export function WindowFrame({ children }: { children: ReactNode }): ReactNode {
   const theme = useColorScheme() === 'dark' ? THEMES.dark : THEMES.light;
   const { width, height, fontScale } = useWindowDimensions();
-  const minHeight = SHORT_BELOW * fontScale;
+  const minHeight = MIN_FULL_LAYOUT_HEIGHT * fontScale;
   const [isShort, setShort] = useState(height < minHeight);
   return (
     <GestureHandlerRootView style={[styles.window, { backgroundColor: theme.ground }]}>

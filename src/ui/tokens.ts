@@ -7,7 +7,7 @@ export const radius = { block: 3, control: 12, sheet: 20, pill: 999 } as const;
 
 export const TOUCH_SIZE = 44;
 export const WIDE_FROM = 900;
-export const SHORT_BELOW = 540;
+export const MIN_FULL_LAYOUT_HEIGHT = 540;
 export const COLUMN_WIDTH = 720;
 
 export const type = {

@@ -133,3 +133,25 @@ test('an Undo from one plan is not offered in the next plan', async ({ app }) =>
   // Shorter than the toast's 10 s duration, so that its expiry cannot pass the test.
   await expect(app.toast).toBeHidden({ timeout: 3000 });
 });
+
+test('the Week switches to a plan that has none of the previous plan’s foods', async ({ app }) => {
+  const times = ['07:00', '10:00', '13:00', '16:00', '19:00'];
+  const text = JSON.stringify({
+    formatVersion: 1,
+    kind: 'database',
+    planId: 'cod-only',
+    persons: [{ id: 'ben', name: 'Ben' }],
+    foods: [
+      { id: 'cod', name: 'Cod', category: 'protein', protein100: 18, carbs100: 0, fat100: 1 },
+    ],
+    meals: [{ id: 'plain-cod', name: 'Plain cod', items: [{ foodId: 'cod', grams: 120 }] }],
+    planEntries: times.map((time) => ({ id: time.slice(0, 2), mealId: 'plain-cod', day: 0, time })),
+  });
+  await app.completeOnboarding({ starterPack: true });
+  await enableNutritionistTier(app);
+  await app.getRow('Clients').tap();
+  await pickFile(app, 'Open a file', { name: 'ben.json', text });
+  await app.tapButton('Add as a client');
+
+  await expect(app.getRow('Plain cod')).toHaveCount(5);
+});

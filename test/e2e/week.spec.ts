@@ -113,9 +113,11 @@ test('a planned meal names the allergen that a person avoids', async ({ app }) =
 test('the shortcut to the next row scrolls it into view', async ({ app, page }) => {
   await page.clock.setSystemTime(new Date('2027-01-11T20:00:00Z'));
   await app.completeOnboarding({ starterPack: true });
+  const nextCaption = app.screen.getByText('21:30 · Up next');
+  await nextCaption.waitFor();
   await app.tapButton(/^Next at 21:30/);
 
-  await expect(app.screen.getByText('21:30 · Up next')).toBeInViewport();
+  await expect(nextCaption).toBeInViewport();
 });
 
 test('a meal can replace the one that has its time', async ({ app }) => {

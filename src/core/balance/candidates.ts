@@ -2,7 +2,7 @@ import { compact } from 'es-toolkit/array';
 import type { Macro } from '../nutrition/blocks';
 import type { Food } from '../nutrition/food';
 import type { Plan } from '../plan/plan';
-import { paleoStatusOf, suitabilityOf, suitsEveryone } from '../planner/suitability';
+import { paleoStatusOf, computeSuitability, suitsEveryone } from '../planner/suitability';
 import { getSwapRole, getTraits, isSuggestible } from './foodKinds';
 import type { BalanceItem } from './items';
 import { isSeasoning } from './servings';
@@ -39,7 +39,8 @@ export function createCandidates(
     const suitsProgramme =
       plan.settings.programme !== 'paleo' || paleoStatusOf(items, foodById).status === 'paleo';
     return (
-      suitsProgramme && suitsEveryone(suitabilityOf(items, { persons: plan.persons, foodById }))
+      suitsProgramme &&
+      suitsEveryone(computeSuitability(items, { persons: plan.persons, foodById }))
     );
   };
 

@@ -6,7 +6,7 @@ import { type FoodAmount, formatExtraFatExample } from '../plan/plateText';
 import { type Restock, supplementsToRestock } from '../supplements/stock';
 import { joinDetails } from '../text/details';
 import type { Format } from '../text/format';
-import { sortedByName } from '../text/names';
+import { sortByName } from '../text/names';
 import type { LocalDate } from '../time/calendar';
 import { computeQuantities, type GrocerySelection } from './quantities';
 
@@ -83,9 +83,7 @@ export function buildGroceryList(plan: Plan, options: GroceryOptions): GrocerySe
   const foodsBySection: Record<string, FoodAmount[]> = groupBy(foods, ({ food }) => food[grouping]);
   const foodSections = Object.entries(SECTION_TITLES[grouping]).map(([key, title]) => ({
     title,
-    lines: sortedByName(
-      (foodsBySection[key] ?? []).map((amount) => createFoodLine(amount, format)),
-    ),
+    lines: sortByName((foodsBySection[key] ?? []).map((amount) => createFoodLine(amount, format))),
   }));
   const restocks = supplementsToRestock(plan.supplements, today);
   return [

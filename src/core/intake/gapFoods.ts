@@ -4,7 +4,7 @@ import type { Aisle, Food } from '../nutrition/food';
 import type { Programme } from '../nutrition/meal';
 import type { Person } from '../people/person';
 import type { FoodAmount } from '../plan/plateText';
-import { suitabilityOf, suitsEveryone } from '../planner/suitability';
+import { computeSuitability, suitsEveryone } from '../planner/suitability';
 import type { LocalDate } from '../time/calendar';
 import { roundAmount, sumFromFoods } from './amounts';
 import type { IntakeRow } from './intake';
@@ -63,7 +63,7 @@ export function suggestFoods(
     food.category !== 'other' &&
     isSuggestible(food) &&
     (programme !== 'paleo' || food.paleo === true) &&
-    suitsEveryone(suitabilityOf([{ foodId: food.id, grams }], household));
+    suitsEveryone(computeSuitability([{ foodId: food.id, grams }], household));
   const isWithinLimits = (serving: FoodAmount): boolean =>
     !targets.some((target) => findExcess(target, [{ foodAmounts: [serving], supplements: [] }]));
 

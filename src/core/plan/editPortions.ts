@@ -5,7 +5,14 @@ import { totalsOf } from '../nutrition/totals';
 import { type Change, put } from '../records/change';
 import { recordById } from '../records/recordById';
 import { RANGES } from '../validation/limits';
-import { addEntries, type EntryEdits, findOccupants, type Schedule, updateEntry } from './editWeek';
+import {
+  addEntries,
+  type EntryEdits,
+  clearDays,
+  findEntriesAtTime,
+  type Schedule,
+  updateEntry,
+} from './editWeek';
 import { type Course, courseOf, type PortionUnit, portionUnitOf, steppedPortion } from './portions';
 import { type Household, serveDay, type ServedEntry } from './serve';
 
@@ -60,19 +67,19 @@ export function replaceEntryMeal(household: Household, entryId: string, meal: Me
   return updateEntry(entries, entryId, { ...portionEdits, mealId: meal.id });
 }
 
-/** Like `addEntries`, but where the time is taken `meal` replaces the meal that is there. */
+/** Like `addEntries`, but where the time is taken `meal` replaces the meals that are there. */
 export function replaceOrAddEntries(
   household: Household,
   meal: Meal,
   schedule: Schedule,
   newId: () => string,
 ): Change[] {
-  const occupants = findOccupants(household.entries, schedule);
-  const freeDays = schedule.days.filter((day) => occupants.every((entry) => entry.day !== day));
-  return [
-    ...occupants.flatMap(({ id }) => replaceEntryMeal(household, id, meal)),
-    ...addEntries(meal.id, { ...schedule, days: freeDays }, newId),
-  ];
+  return schedule.days.flatMap((day) => {
+    const daySchedule = { days: [day], time: schedule.time };
+    const [first, ...others] = findEntriesAtTime(household.entries, daySchedule);
+    if (!first) return addEntries(meal.id, daySchedule, newId);
+    return [...replaceEntryMeal(household, first.id, meal), ...clearDays(others, [day])];
+  });
 }
 
 type MealLibrary = Pick<Household, 'foodById' | 'mealById'>;

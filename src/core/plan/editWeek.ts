@@ -30,14 +30,11 @@ export function addEntries(
   return days.map((day) => put('planEntry', newEntry({ id: newId(), day, time, mealId })));
 }
 
-/** For each day of `schedule`, the first entry that is planned at its time already. */
-export function findOccupants(
+export function findEntriesAtTime(
   entries: readonly PlanEntry[],
   { days, time }: Schedule,
 ): PlanEntry[] {
-  return days.flatMap(
-    (day) => entries.find((entry) => entry.day === day && entry.time === time) ?? [],
-  );
+  return entries.filter((entry) => days.includes(entry.day) && entry.time === time);
 }
 
 export function updateEntry(

@@ -1,7 +1,7 @@
 import type { Ingredient } from '../nutrition/food';
 import { foodsBehind } from '../nutrition/foodUse';
 import type { Meal } from '../nutrition/meal';
-import { paleoStatusOf, suitabilityOf, suitabilityWarnings } from '../planner/suitability';
+import { paleoStatusOf, computeSuitability, suitabilityWarnings } from '../planner/suitability';
 import { listOf } from '../text/names';
 import type { Plan } from './plan';
 
@@ -12,7 +12,7 @@ export type WarningContext = Pick<Plan, (typeof WARNING_CONTEXT_KEYS)[number]>;
 
 /** One sentence for each exclusion, non-paleo food or deleted food among `items`. */
 export function listMealWarnings(items: readonly Ingredient[], plan: WarningContext): string[] {
-  const warnings = suitabilityWarnings(suitabilityOf(items, plan));
+  const warnings = suitabilityWarnings(computeSuitability(items, plan));
   const paleo = paleoStatusOf(items, plan.foodById);
   if (plan.settings.programme === 'paleo' && paleo.status === 'notPaleo') {
     warnings.push(`Not paleo: ${listOf(paleo.foods.map(({ name }) => `“${name}”`))}.`);

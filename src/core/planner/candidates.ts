@@ -6,7 +6,7 @@ import { totalsOf } from '../nutrition/totals';
 import { verdictOf } from '../nutrition/verdict';
 import { courseOf, portionUnitOf, slotBlocks } from '../plan/portions';
 import type { Household } from '../plan/serve';
-import { paleoStatusOf, suitabilityOf } from './suitability';
+import { paleoStatusOf, computeSuitability } from './suitability';
 
 /** Why the planner may not select a meal. */
 export type Rejection = 'excluded' | 'unknownAllergens' | 'notPaleo' | 'noBlocks';
@@ -23,7 +23,7 @@ export interface Candidate {
 }
 
 function getDietRejection(meal: Meal, household: Household): Rejection | null {
-  const { exclusions, unknownFoods } = suitabilityOf(meal.items, household);
+  const { exclusions, unknownFoods } = computeSuitability(meal.items, household);
   if (exclusions.length > 0) return 'excluded';
   if (unknownFoods.length > 0) return 'unknownAllergens';
   if (household.settings.programme !== 'paleo') return null;

@@ -1,6 +1,6 @@
 import { describe, expect, it } from 'vitest';
 import { aFood, aPerson, aPlan, itemsOf } from '../../../test/builders';
-import { paleoStatusOf, suitabilityOf, suitabilityWarnings } from './suitability';
+import { paleoStatusOf, computeSuitability, suitabilityWarnings } from './suitability';
 
 const recipe = (id, grams) =>
   aFood({ id, name: id, recipe: { items: itemsOf(grams), cookedG: 100 } });
@@ -14,7 +14,7 @@ const foods = [
 ];
 const warnings = (grams, ...persons) =>
   suitabilityWarnings(
-    suitabilityOf(itemsOf(grams), aPlan({ foods, persons: persons.map(aPerson) })),
+    computeSuitability(itemsOf(grams), aPlan({ foods, persons: persons.map(aPerson) })),
   );
 
 describe('a meal planned by hand', () => {

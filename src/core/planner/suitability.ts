@@ -30,7 +30,7 @@ export interface PaleoStatus {
   foods: Food[];
 }
 
-export function suitabilityOf(
+export function computeSuitability(
   items: readonly Ingredient[],
   { persons, foodById }: Pick<Plan, 'persons' | 'foodById'>,
 ): Suitability {

@@ -2,7 +2,7 @@ import { sortBy } from 'es-toolkit/array';
 import type { Person } from '../people/person';
 import { DEFAULT_PLAN_SETTINGS, type Plan } from '../plan/plan';
 import { DEFAULT_WATER } from '../supplements/supplement';
-import { sortedByName } from '../text/names';
+import { sortByName } from '../text/names';
 import type { Kind, RecordByKind } from './change';
 import { breakRecipeCycles } from './recipeCycles';
 import { getShownVersions, listLiveRecords, type Version } from './version';
@@ -43,7 +43,7 @@ function buildCatalog<K extends 'food' | 'meal'>(
     if (data) byId.set(id, data);
     if (data && !deleted) live.push(data);
   }
-  return [sortedByName(live), byId];
+  return [sortByName(live), byId];
 }
 
 /** Rebuilds only the parts that the changed kinds feed, so that the rest keep their identity. */
@@ -73,15 +73,15 @@ export function assemblePlan(
   if (hasChanged('planEntry'))
     plan.entries = sortBy(listLiveRecords(versions, 'planEntry'), ['day', 'time', 'id']);
   if (hasChanged('person', 'settings')) {
-    plan.persons = sortBy(sortedByName(listLiveRecords(versions, 'person')), [
+    plan.persons = sortBy(sortByName(listLiveRecords(versions, 'person')), [
       'isChild',
       ({ id }) => id !== plan.settings.primaryPersonId,
     ]);
   }
   if (hasChanged('supplement', 'person')) {
     const personIds = new Set(plan.persons.map(({ id }) => id));
-    plan.supplements = sortedByName(listLiveRecords(versions, 'supplement')).filter(
-      ({ personId }) => personIds.has(personId),
+    plan.supplements = sortByName(listLiveRecords(versions, 'supplement')).filter(({ personId }) =>
+      personIds.has(personId),
     );
   }
   return plan;

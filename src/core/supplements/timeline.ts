@@ -192,13 +192,6 @@ export function hasChangedSinceMark({ served, eaters }: MealRow): boolean {
   );
 }
 
-/** The earliest scheduled glass that is still open at `time`. */
-export function findDueGlass(rows: readonly TimelineRow[], time: LocalTime): Markable | undefined {
-  return rows
-    .filter((row) => row.kind === 'water')
-    .find((row) => row.time <= time && row.item.state === 'open')?.item;
-}
-
 /** The first open row at or after `time`. */
 export function findNextRow(
   rows: readonly TimelineRow[],

@@ -1,7 +1,7 @@
 import { expect, test } from 'vitest';
-import { sortedByName } from './names';
+import { sortByName } from './names';
 
-const sortNames = (names) => sortedByName(names.map((name) => ({ name }))).map(({ name }) => name);
+const sortNames = (names) => sortByName(names.map((name) => ({ name }))).map(({ name }) => name);
 
 test('names sort without regard to case or accents', () => {
   expect(sortNames(['Zoë', 'émile', 'Eva', 'adam'])).toEqual(['adam', 'émile', 'Eva', 'Zoë']);

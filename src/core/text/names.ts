@@ -58,7 +58,7 @@ function createSortKey(name: string): string {
 }
 
 /** By a key made once for each name: `Intl.Collator` calls into the platform for each pair. */
-export function sortedByName<T extends { name: string }>(items: readonly T[]): T[] {
+export function sortByName<T extends { name: string }>(items: readonly T[]): T[] {
   return items
     .map((item) => ({ item, key: createSortKey(item.name) }))
     .sort((a, b) => (a.key < b.key ? -1 : Number(a.key > b.key)))

@@ -6,7 +6,7 @@ import { buildPlan } from '../../core/records/assemble';
 import { joinDetails } from '../../core/text/details';
 import { formatTimestamp } from '../../core/text/formatTimestamp';
 import { useStoreState } from '../../data/hooks';
-import type { Backup } from '../../data/sync/replaceOwnPlan';
+import type { Backup } from '../../data/sync/readBackup';
 import type { Account } from '../../data/sync/syncValues';
 import { Button } from '../../ui/Button';
 import { useFormat } from '../../ui/format';

@@ -29,7 +29,7 @@ function DraftWarnings(): ReactNode {
 }
 
 /** Scrolls the end of the referenced list into view whenever `itemCount` rises. */
-function useRevealOnGrowth(itemCount: number): RefObject<View | null> {
+function useScrollOnItemAdded(itemCount: number): RefObject<View | null> {
   const scrollToView = useScrollToView();
   const listRef = useRef<View>(null);
   const previousCountRef = useRef(itemCount);
@@ -46,7 +46,7 @@ export function DraftIngredients({ focusedFoodId }: { focusedFoodId?: string }):
   const foods = useDraft(
     useShallow(({ items }: MealDraft) => refreshFoods(items, foodById).map(({ food }) => food)),
   );
-  const listRef = useRevealOnGrowth(foods.length);
+  const listRef = useScrollOnItemAdded(foods.length);
   if (foods.length === 0) {
     return (
       <Notice

@@ -123,6 +123,11 @@ function ScaledView({ served }: { served: ServedEntry }): ReactNode {
 
 /** What the cook reads: the pot, each plate, then the method. */
 export function EntryScreen({ route }: ScreenProps<'Entry'>): ReactNode {
-  const served = findServedEntry(usePlan(), route.params.entryId);
-  return served ? <ScaledView served={served} /> : <NotFoundScreen recordLabel="meal" />;
+  const plan = usePlan();
+  const served = findServedEntry(plan, route.params.entryId);
+  return served ? (
+    <ScaledView key={plan.id} served={served} />
+  ) : (
+    <NotFoundScreen recordLabel="meal" />
+  );
 }

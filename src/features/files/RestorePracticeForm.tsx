@@ -5,7 +5,7 @@ import type { ClientFile } from '../../core/clients/practiceFile';
 import { isPlanEmpty } from '../../core/plan/plan';
 import { getPlanOwnerName } from '../../core/records/assemble';
 import type { Format } from '../../core/text/format';
-import { listOf, sortedByName } from '../../core/text/names';
+import { listOf, sortByName } from '../../core/text/names';
 import { CLIENT_PLAN_IDS, OWN_PLAN_ID } from '../../data/deviceValue';
 import { useDeviceValue, useIsNutritionist, useStore } from '../../data/hooks';
 import { restorePractice, type RestoreResult } from '../../data/practiceBackup';
@@ -40,7 +40,7 @@ export function RestorePracticeForm({ files, fileName }: Props): ReactNode {
   const isNutritionist = useIsNutritionist();
   const knownIds = new Set([useDeviceValue(OWN_PLAN_ID), ...useDeviceValue(CLIENT_PLAN_IDS)]);
   const [skippedIds, setSkippedIds] = useState<string[]>([]);
-  const clients = sortedByName(
+  const clients = sortByName(
     files.map(({ planId, versions }) => ({ id: planId, name: getPlanOwnerName(versions) })),
   );
   const [knownClients, missingClients] = partition(clients, ({ id }) => knownIds.has(id));

@@ -15,13 +15,21 @@ export function SaltField({ form }: { form: Form<FoodFields> }): ReactNode {
   const format = useFormat();
   const [text, setText] = useState('');
   const [error, setError] = useState<string>();
+  const [previousSodiumInput, setPreviousSodiumInput] = useState('');
 
   function handleChangeText(nextText: string): void {
+    // Without a valid amount of salt, Sodium returns to what it held before.
+    const fallbackInput = text === '' ? form.inputs.sodiumMg : previousSodiumInput;
     const result = parseQuantity(nextText, { range: SALT_RANGE_G, unit: SALT_UNIT, format });
-    const sodiumMg = 'error' in result ? null : result.value * SODIUM_MG_PER_SALT_G;
+    setPreviousSodiumInput(fallbackInput);
     setText(nextText);
-    setError('error' in result && nextText.trim() !== '' ? `Salt ${result.error}` : undefined);
-    form.setInput('sodiumMg', format.typed(sodiumMg, plainUnit('mg')));
+    if ('error' in result) {
+      setError(nextText.trim() === '' ? undefined : `Salt ${result.error}`);
+      form.setInput('sodiumMg', fallbackInput);
+    } else {
+      setError(undefined);
+      form.setInput('sodiumMg', format.typed(result.value * SODIUM_MG_PER_SALT_G, plainUnit('mg')));
+    }
   }
 
   return (

@@ -26,7 +26,7 @@ export function AddLineField(): ReactNode {
       label="Your own item"
       hideLabel
       placeholder="Add your own item"
-      blurOnSubmit={false}
+      submitBehavior="submit"
       onSubmitEditing={addLine}
       trailing={<IconButton icon={Plus} label="Add item" onPress={addLine} />}
     />

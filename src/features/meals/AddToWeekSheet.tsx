@@ -2,11 +2,16 @@ import { uniq } from 'es-toolkit/array';
 import { type ReactNode, useState } from 'react';
 import type { Meal } from '../../core/nutrition/meal';
 import { replaceOrAddEntries } from '../../core/plan/editPortions';
-import { addEntries, findOccupants, type Schedule, suggestTime } from '../../core/plan/editWeek';
+import {
+  addEntries,
+  findEntriesAtTime,
+  type Schedule,
+  suggestTime,
+} from '../../core/plan/editWeek';
 import { listMealWarnings } from '../../core/plan/mealWarnings';
 import { formatDays } from '../../core/plan/weekDays';
 import { recordById } from '../../core/records/recordById';
-import type { Weekday } from '../../core/time/calendar';
+import type { LocalTime, Weekday } from '../../core/time/calendar';
 import { createChoiceField, createTimeField } from '../../core/validation/fields';
 import { usePlan } from '../../data/hooks';
 import { Button } from '../../ui/Button';
@@ -26,16 +31,20 @@ interface Props {
   meal: Meal;
   /** Defaults to the day shown on the Week. */
   day?: Weekday;
+  /** Defaults to a free usual time for the meal's type. */
+  time?: LocalTime;
   onAdded?: () => void;
 }
 
-export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
+export function AddToWeekSheet({ meal, day, time: givenTime, onAdded }: Props): ReactNode {
   const format = useFormat();
   const plan = usePlan();
   const commitAction = useCommit();
   const [selectedDay] = useSelectedDay();
   const initialDay = day ?? selectedDay;
-  const [initialTime] = useState(() => suggestTime(plan.entries, initialDay, meal.type));
+  const [initialTime] = useState(
+    () => givenTime ?? suggestTime(plan.entries, initialDay, meal.type),
+  );
   const form = useForm({
     days: createChoiceField([initialDay]),
     time: createTimeField(initialTime, format),
@@ -43,8 +52,8 @@ export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
   });
   const { days, shouldReplace } = form.inputs;
   const { time } = form.values;
-  const occupantNames = uniq(
-    (time ? findOccupants(plan.entries, { days, time }) : []).map(
+  const conflictingNames = uniq(
+    (time ? findEntriesAtTime(plan.entries, { days, time }) : []).map(
       ({ mealId }) => recordById(plan.mealById, mealId).name,
     ),
   );
@@ -57,7 +66,7 @@ export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
           ? replaceOrAddEntries(currentPlan, meal, schedule, newId)
           : addEntries(meal.id, schedule, newId),
       {
-        undoMessage: `Added to ${formatDays(schedule.days)}`,
+        undoMessage: `${shouldReplace ? 'Planned for' : 'Added to'} ${formatDays(schedule.days)}`,
       },
     );
     if (!isAdded) return;
@@ -88,10 +97,10 @@ export function AddToWeekSheet({ meal, day, onAdded }: Props): ReactNode {
         label="Time"
         onSubmitEditing={() => days.length > 0 && void form.submit(addMeal)}
       />
-      {occupantNames.length > 0 && (
+      {conflictingNames.length > 0 && (
         <Card>
           <SwitchRow
-            title={`Replace ${occupantNames.length === 1 ? `“${occupantNames.join()}”` : 'the meals at that time'}`}
+            title={`Replace ${conflictingNames.length === 1 ? `“${conflictingNames.join()}”` : 'the meals at that time'}`}
             detail={
               shouldReplace ? undefined : 'Otherwise both stay, and the day’s portions may shrink'
             }

@@ -3,7 +3,11 @@ import { type Meal, MEAL_TYPE_LABELS } from '../../core/nutrition/meal';
 import { totalsOf } from '../../core/nutrition/totals';
 import { verdictOf } from '../../core/nutrition/verdict';
 import { pralText } from '../../core/nutrition/wording';
-import { paleoStatusOf, suitabilityOf, suitabilityWarnings } from '../../core/planner/suitability';
+import {
+  paleoStatusOf,
+  computeSuitability,
+  suitabilityWarnings,
+} from '../../core/planner/suitability';
 import { joinDetails } from '../../core/text/details';
 import { usePlanPart } from '../../data/hooks';
 import { useFormat } from '../../ui/format';
@@ -18,7 +22,7 @@ export function MealSummary({ meal }: { meal: Meal }): ReactNode {
   const foodById = usePlanPart('foodById');
   const settings = usePlanPart('settings');
   const persons = usePlanPart('persons');
-  const warnings = suitabilityWarnings(suitabilityOf(meal.items, { persons, foodById }));
+  const warnings = suitabilityWarnings(computeSuitability(meal.items, { persons, foodById }));
   const totals = totalsOf(meal.items, foodById);
   const { ratioOnTarget, balanced } = verdictOf(totals, settings);
   const isOffProgramme =

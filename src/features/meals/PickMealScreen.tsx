@@ -17,7 +17,7 @@ import { NoMeals } from './NoMeals';
 import { useMealSearch } from './useMealSearch';
 
 export function PickMealScreen({ route }: ScreenProps<'PickMeal'>): ReactNode {
-  const { day, entryId } = route.params;
+  const { day, time, entryId } = route.params;
   const navigation = useNavigation();
   const commitAction = useCommit();
   const { matches, searchKey, searchControls } = useMealSearch();
@@ -25,7 +25,7 @@ export function PickMealScreen({ route }: ScreenProps<'PickMeal'>): ReactNode {
   async function pickMeal(meal: Meal): Promise<void> {
     if (!entryId)
       return openSheet(
-        <AddToWeekSheet meal={meal} day={day} onAdded={() => navigation.goBack()} />,
+        <AddToWeekSheet meal={meal} day={day} time={time} onAdded={() => navigation.goBack()} />,
       );
     const isReplaced = await commitAction((plan) => replaceEntryMeal(plan, entryId, meal), {
       undoMessage: `Replaced with “${meal.name}”`,

@@ -105,9 +105,5 @@ export function PlanWeekScreen(): ReactNode {
   const isFirstFrame = useIsFirstFrame();
   const hasMeals = usePlanPart('meals').length > 0;
   if (hasMeals && !isFirstFrame) return <ProposalScreen />;
-  return (
-    <Screen title={TITLE}>
-      <NoMeals />
-    </Screen>
-  );
+  return <Screen title={TITLE}>{!hasMeals && <NoMeals />}</Screen>;
 }

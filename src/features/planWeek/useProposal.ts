@@ -62,9 +62,6 @@ export function useProposal(): ProposalEditor {
   const [isSearching, startTransition] = useTransition();
   const [shownOptions, setShownOptions] = useOptimistic(proposal.options);
 
-  const setProposal = (nextProposal: Proposal): void =>
-    setState({ plan: currentPlan, proposal: nextProposal, seed: seed + 1 });
-
   // An updater runs during the render, which a transition puts after the control's response.
   const regenerateWeek = (options: PlannerOptions): void =>
     setState((state) => ({
@@ -80,9 +77,9 @@ export function useProposal(): ProposalEditor {
     });
   }
 
-  function editProposal(nextProposal: Proposal): void {
+  function editProposal(update: (current: Proposal) => Proposal): void {
     setEdited(true);
-    setProposal(nextProposal);
+    setState((state) => ({ ...state, proposal: update(state.proposal), seed: state.seed + 1 }));
   }
 
   // A new meal or a sync invalidates the proposal. Its own write does not: the screen is closing.
@@ -95,11 +92,13 @@ export function useProposal(): ProposalEditor {
     isSearching,
     slotActions: {
       onShuffle(slotKey) {
+        // The result would replace the week that the pending search is about to deliver.
+        if (isSearching) return;
         const nextProposal = shuffleSlot(plan, proposal, slotKey, seed + 1);
-        if (nextProposal) editProposal(nextProposal);
+        if (nextProposal) editProposal(() => nextProposal);
         else showToast('No other meal fits here. Add more meals for more choice.');
       },
-      onTogglePin: (slotKey) => editProposal(togglePin(proposal, slotKey)),
+      onTogglePin: (slotKey) => editProposal((current) => togglePin(current, slotKey)),
     },
     setOptions(options) {
       saveOptions({ favour: options.favour, cookOnceEatTwice: options.cookOnceEatTwice });

@@ -2,7 +2,7 @@ import { StackActions, useNavigation } from '@react-navigation/native';
 import { type ReactNode, useState } from 'react';
 import { findBodyFatSource } from '../../core/people/carriedBodyFat';
 import { isHeightInFeet } from '../../core/people/heightField';
-import type { BodyHistory } from '../../core/people/history';
+import { type BodyHistory, currentFigures } from '../../core/people/history';
 import type { Measurement } from '../../core/people/measurement';
 import { createRequirementsFields } from '../../core/people/measurementFields';
 import type { PersonEdits } from '../../core/people/personUpdate';
@@ -44,6 +44,7 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
   const isShort = useIsShort();
   // The form edits the version that it opened, whatever a sync stores in the meantime.
   const [fields] = useState(() => createRequirementsFields(history, edited, today, format));
+  const [prefillSource] = useState(() => (edited ? null : currentFigures(history.measurements)));
   const [editing] = useState(
     () => edited && { id: edited.id, opened: getOpenedLineage(versions, 'measurement', edited.id) },
   );
@@ -76,7 +77,9 @@ export function RequirementsForm({ title, history, versions, edited }: Props): R
         (name) => form.inputs[name] === fields[name].initialInput,
       );
       const confirmed =
-        isPrefilled && !editing ? await confirmPrefilledWeight(weighIn, history, format) : weighIn;
+        isPrefilled && prefillSource
+          ? await confirmPrefilledWeight(weighIn, prefillSource, format)
+          : weighIn;
       if (!confirmed || !(await saveWeighIn(confirmed, { editing, personEdits }))) return;
       markSaved();
       if (editing) navigation.goBack();

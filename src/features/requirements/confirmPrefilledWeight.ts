@@ -1,20 +1,19 @@
-import { type BodyHistory, currentFigures } from '../../core/people/history';
+import type { Measurement } from '../../core/people/measurement';
 import type { WeighIn } from '../../core/people/measurementChanges';
 import type { Format } from '../../core/text/format';
 import { askQuestion } from '../../ui/sheet/dialogs';
 
 /**
- * The form opens with the latest weight and today's date, which together are a weigh-in that may
+ * The form opens with the weight of `source` and today's date, which together are a weigh-in that may
  * never have happened. Resolves to the weigh-in to save, or to null if the question is dismissed.
  */
 export async function confirmPrefilledWeight(
   weighIn: WeighIn,
-  { measurements }: BodyHistory,
+  source: Measurement,
   format: Format,
 ): Promise<WeighIn | null> {
-  const latest = currentFigures(measurements);
-  if (!latest || latest.date >= weighIn.date) return weighIn;
-  const { date, weightKg } = latest;
+  const { date, weightKg } = source;
+  if (date >= weighIn.date) return weighIn;
   const dateText = format.date(date, 'dayMonth');
   return askQuestion(
     {

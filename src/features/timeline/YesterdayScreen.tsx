@@ -33,7 +33,7 @@ export function YesterdayScreen(): ReactNode {
       )}
       {isLoaded && (
         <Card>
-          <WaterCounter date={date} rows={rows} glassesDrunk={glassesDrunk} />
+          <WaterCounter date={date} glassCount={glassesDrunk.length} />
         </Card>
       )}
     </Screen>

@@ -22,7 +22,7 @@ export function WaterScreen(): ReactNode {
   const format = useFormat();
   const today = useToday();
   const water = usePlanPart('water');
-  const { rows, glassesDrunk } = useTimeline(today);
+  const { glassesDrunk } = useTimeline(today);
   const commitAction = useCommit();
   const { promptForTopic } = usePermissionPrompt();
 
@@ -41,7 +41,7 @@ export function WaterScreen(): ReactNode {
   return (
     <Screen title="Water">
       <Section title="Today">
-        <WaterCounter date={today} rows={rows} glassesDrunk={glassesDrunk} />
+        <WaterCounter date={today} glassCount={glassesDrunk.length} />
       </Section>
       <Section title="Target">
         <Row

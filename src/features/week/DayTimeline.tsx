@@ -59,7 +59,7 @@ export function DayTimeline({
           ))}
         </Card>
       )}
-      {hasFooter && <TodayFooter date={date} rows={rows} glassesDrunk={glassesDrunk} />}
+      {hasFooter && <TodayFooter date={date} glassCount={glassesDrunk.length} />}
     </>
   );
 }

@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import CalendarPlus from 'lucide-react-native/icons/calendar-plus';
 import WandSparkles from 'lucide-react-native/icons/wand-sparkles';
-import { type ReactNode, useRef } from 'react';
+import { type ReactNode, useState } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { serveDay } from '../../core/plan/serve';
 import type { DatedDay } from '../../core/plan/weekDays';
@@ -15,7 +15,7 @@ import { useIsWide } from '../../ui/layout';
 import { Stack } from '../../ui/Stack';
 import { space } from '../../ui/tokens';
 import { useCurrentTime, useToday } from '../common/useClock';
-import { NextIndicatorRefContext } from '../timeline/NextIndicator';
+import { NextIndicatorsContext } from '../timeline/NextIndicator';
 import { useTimeline } from '../timeline/useTimeline';
 import { DayHeader } from './DayHeader';
 import { DayTimeline } from './DayTimeline';
@@ -34,7 +34,7 @@ export function DayView({ day, date }: DatedDay): ReactNode {
   const isToday = useToday() === date;
   const currentTime = useCurrentTime();
   const nextRow = isToday ? findNextRow(timeline.rows, currentTime) : undefined;
-  const nextRowRef = useRef<View>(null);
+  const [nextIndicators] = useState(() => new Set<View>());
   const needsShortcut = isToday && timeline.rows.length > VIEWPORT_ROW_COUNT;
   // A family's totals would push every meal off a phone's first screen.
   const isTotalsLast = !isWide && persons.length > 1;
@@ -46,7 +46,7 @@ export function DayView({ day, date }: DatedDay): ReactNode {
   return (
     <Stack role="tabpanel" aria-label={WEEKDAY_NAMES[day]}>
       <DayHeader day={day} date={date} hasMeals={hasMeals} />
-      {needsShortcut && <UpNextCard nextRow={nextRow} nextRowRef={nextRowRef} />}
+      {needsShortcut && <UpNextCard nextRow={nextRow} indicators={nextIndicators} />}
       <View style={isWide ? styles.sideBySide : styles.stacked}>
         {!isTotalsLast && totals}
         <View style={[styles.stacked, isWide && styles.mainColumn]}>
@@ -68,14 +68,14 @@ export function DayView({ day, date }: DatedDay): ReactNode {
               />
             </EmptyState>
           )}
-          <NextIndicatorRefContext value={nextRowRef}>
+          <NextIndicatorsContext value={nextIndicators}>
             <DayTimeline
               {...timeline}
               isMarkable={isToday && isLoaded}
               nextRow={nextRow}
               eagerRowCount={VIEWPORT_ROW_COUNT}
             />
-          </NextIndicatorRefContext>
+          </NextIndicatorsContext>
         </View>
         {isTotalsLast && <Deferred>{totals}</Deferred>}
       </View>

@@ -1,6 +1,6 @@
 import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
-import type { ReactNode, RefObject } from 'react';
+import type { ReactNode } from 'react';
 import type { View } from 'react-native';
 import type { MarkableRow } from '../../core/supplements/timeline';
 import { useFormat } from '../../ui/format';
@@ -13,11 +13,11 @@ import { Text } from '../../ui/Text';
 
 interface Props {
   nextRow: MarkableRow | undefined;
-  nextRowRef: RefObject<View | null>;
+  indicators: ReadonlySet<View>;
 }
 
 /** Scrolls to the next open row. It is always one line, so that a mark never moves the timeline. */
-export function UpNextCard({ nextRow, nextRowRef }: Props): ReactNode {
+export function UpNextCard({ nextRow, indicators }: Props): ReactNode {
   const format = useFormat();
   const scrollToView = useScrollToView();
   const content = (
@@ -35,7 +35,7 @@ export function UpNextCard({ nextRow, nextRowRef }: Props): ReactNode {
       {nextRow ? (
         <Tappable
           feedback="darken"
-          onPress={() => nextRowRef.current && scrollToView(nextRowRef.current, 'top')}
+          onPress={() => indicators.forEach((view) => scrollToView(view, 'top'))}
         >
           {content}
         </Tappable>

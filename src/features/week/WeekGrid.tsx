@@ -37,14 +37,15 @@ function EntryButton({ entry }: { entry: PlanEntry }): ReactNode {
   );
 }
 
-function AddButton({ day }: { day: Weekday }): ReactNode {
+function AddButton({ day, time }: Pick<PlanEntry, 'day' | 'time'>): ReactNode {
   const navigation = useNavigation();
   const styles = useStyles();
+  const timeText = useFormat().time(time);
   return (
     <Tappable
-      aria-label={`Add to ${WEEKDAY_NAMES[day]}`}
+      aria-label={`Add to ${WEEKDAY_NAMES[day]} at ${timeText}`}
       feedback="darken"
-      onPress={() => navigation.navigate('PickMeal', { day })}
+      onPress={() => navigation.navigate('PickMeal', { day, time })}
       style={[styles.button, styles.centred]}
     >
       <Icon of={Plus} color="accent" />
@@ -67,7 +68,7 @@ export function WeekGrid({ selectedDay }: { selectedDay: Weekday }): ReactNode {
               {entries.map((entry) => (
                 <EntryButton key={entry.id} entry={entry} />
               ))}
-              {entries.length === 0 && <AddButton day={day} />}
+              {entries.length === 0 && <AddButton day={day} time={slotTime} />}
             </View>
           ))}
         </Stack>

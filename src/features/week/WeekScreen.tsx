@@ -2,6 +2,7 @@ import { useNavigation } from '@react-navigation/native';
 import ShoppingBasket from 'lucide-react-native/icons/shopping-basket';
 import type { ReactNode } from 'react';
 import { nextDateOf } from '../../core/time/calendar';
+import { usePlanPart } from '../../data/hooks';
 import { IconButton } from '../../ui/Button';
 import { useIsWide } from '../../ui/layout';
 import { Screen } from '../../ui/Screen';
@@ -21,6 +22,7 @@ export function WeekScreen(): ReactNode {
   const navigation = useNavigation();
   const isWide = useIsWide();
   const today = useToday();
+  const planId = usePlanPart('id');
   const [day, selectDay] = useSelectedDay();
   return (
     <Screen
@@ -45,7 +47,8 @@ export function WeekScreen(): ReactNode {
       <ReminderBanner />
       <PlanNote />
       {isWide && <WeekGrid selectedDay={day} />}
-      <DayView day={day} date={nextDateOf(day, today)} />
+      {/* Deferred rows must not outlive their plan: another plan may lack their foods. */}
+      <DayView key={planId} day={day} date={nextDateOf(day, today)} />
     </Screen>
   );
 }

@@ -34,8 +34,7 @@ export function SearchField({
       value={query}
       onChangeText={onChange}
       onSubmitEditing={onSubmit}
-      // react-native-web does not support `submitBehavior`.
-      blurOnSubmit={!keepsFocus}
+      submitBehavior={keepsFocus ? 'submit' : 'blurAndSubmit'}
       enterKeyHint="search"
       autoCapitalize="none"
       autoCorrect={false}

@@ -56,6 +56,8 @@ export function TextField({
           aria-invalid={hasError}
           placeholderTextColor={theme.quiet}
           {...inputProps}
+          // react-native-web reads only this older form of `submitBehavior`.
+          blurOnSubmit={inputProps.submitBehavior === 'submit' ? false : undefined}
           onFocus={(event) => {
             setFocused(true);
             onFocus?.(event);

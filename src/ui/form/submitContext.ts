@@ -1,12 +1,17 @@
 import { createContext, useContext } from 'react';
+import { Keyboard } from 'react-native';
 import { useIsWide } from '../layout';
-import { showFailure } from '../toasts';
 
-export const SubmitContext = createContext<(() => Promise<unknown>) | null>(null);
+export const SubmitContext = createContext<(() => void) | null>(null);
 
-/** Undefined on a phone, where the return key only closes the keyboard that covers the form. */
-export function useSubmitOnEnter(): (() => void) | undefined {
+/**
+ * The handler for Enter in a field. It submits only in the wide layout with no on-screen keyboard,
+ * whose return key users press to uncover the rest of the form.
+ */
+export function useSubmitOnEnter(): () => void {
   const submitForm = useContext(SubmitContext);
   const isWide = useIsWide();
-  return isWide && submitForm ? () => void submitForm().catch(showFailure) : undefined;
+  return () => {
+    if (isWide && !Keyboard.isVisible()) submitForm?.();
+  };
 }

@@ -58,7 +58,7 @@ export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
           <MarkCheckbox
             label={`${getStateLabel(kind, 'done')}: ${spokenName} at ${format.time(row.time)}`}
             state={state}
-            onPress={toggleDone.onPress}
+            onToggle={toggleDone.onPress}
           />
         </View>
       )}

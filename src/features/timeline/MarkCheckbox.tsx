@@ -1,6 +1,6 @@
 import Check from 'lucide-react-native/icons/check';
 import Minus from 'lucide-react-native/icons/minus';
-import type { ReactNode } from 'react';
+import { type ReactNode, useState } from 'react';
 import { View } from 'react-native';
 import type { ItemState } from '../../core/supplements/dayLog';
 import { Icon } from '../../ui/Icon';
@@ -11,23 +11,34 @@ import { radius, TOUCH_SIZE } from '../../ui/tokens';
 interface Props {
   label: string;
   state: ItemState;
-  onPress: () => unknown;
+  /** Resolves to false if the mark could not be stored. */
+  onToggle: () => Promise<boolean>;
 }
 
-export function MarkCheckbox({ label, state, onPress }: Props): ReactNode {
+/** Shows a press at once, and reverts if its write fails. */
+export function MarkCheckbox({ label, state, onToggle }: Props): ReactNode {
   const styles = useStyles();
-  const isDone = state === 'done';
+  const [toggledFrom, setToggledFrom] = useState<ItemState | null>(null);
+  if (toggledFrom !== null && toggledFrom !== state) setToggledFrom(null);
+  const isPending = toggledFrom === state;
+  const isDone = isPending ? state !== 'done' : state === 'done';
+
+  async function handlePress(): Promise<void> {
+    setToggledFrom(state);
+    if (!(await onToggle())) setToggledFrom(null);
+  }
+
   return (
     <Tappable
       role="checkbox"
       aria-label={label}
       aria-checked={isDone}
-      onPress={onPress}
+      onPress={handlePress}
       style={styles.target}
     >
       <View style={[styles.circle, isDone && styles.doneCircle]}>
         {isDone && <Icon of={Check} color="onAccent" size={16} />}
-        {state === 'skipped' && <Icon of={Minus} size={16} />}
+        {state === 'skipped' && !isDone && <Icon of={Minus} size={16} />}
       </View>
     </Tappable>
   );

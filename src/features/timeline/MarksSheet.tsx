@@ -51,7 +51,7 @@ export function MarksSheet({ planId, persons, date, items, children }: Props): R
   }
 
   function setItemState(item: Markable, state: ItemState): void {
-    setMarks([item], state);
+    void setMarks([item], state);
     if (items.length === 1) closeSheet();
   }
 

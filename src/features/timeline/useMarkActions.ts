@@ -6,10 +6,14 @@ import { getStateLabel } from '../../core/supplements/wording';
 import type { RowAction } from '../../ui/SwipeRow';
 import { useMarkItems } from './useMarkItems';
 
+interface MarkAction extends RowAction {
+  onPress: () => Promise<boolean>;
+}
+
 /** Each action sets its state, or clears the mark if `row` already has that state. */
 export function useMarkActions(
   row: MarkableRow,
-): Record<'toggleDone' | 'toggleSkipped', RowAction> {
+): Record<'toggleDone' | 'toggleSkipped', MarkAction> {
   const setMarks = useMarkItems();
   const state = getRowState(row);
   const items = listRowItems(row);

@@ -64,7 +64,7 @@ export function PlannedMealRow({ row, served, isMarkable, isNext }: Props): Reac
           <MarkCheckbox
             label={`Eaten: ${meal.name} at ${format.time(row.time)}`}
             state={getRowState(row)}
-            onPress={toggleDone.onPress}
+            onToggle={toggleDone.onPress}
           />
         )}
       </View>

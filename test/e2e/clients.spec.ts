@@ -155,3 +155,12 @@ test('the Week switches to a plan that has none of the previous plan’s foods',
 
   await expect(app.getRow('Plain cod')).toHaveCount(5);
 });
+
+test('Share plan on a client’s Week offers their whole plan', async ({ app }) => {
+  await startPractice(app);
+  await createClient(app, 'Ben');
+  await app.tapButton('Share plan');
+  await app.tapButton('Send the whole plan to the client', app.sheet);
+
+  await expect(app.sheet).toContainText('Export Ben’s plan?');
+});

@@ -104,3 +104,23 @@ test('Ctrl+Z presses the toast’s Undo', async ({ app, page }) => {
 
   await expect(app.screen.getByRole('button', { name: /^Monday 07:30/ })).toBeVisible();
 });
+
+test('the wheel scrolls a list from the margin beside it', async ({ app, page }) => {
+  await app.openTab('Meals');
+  const firstRow = app.getRow('Apple pie porridge');
+  await firstRow.waitFor();
+  await page.mouse.move(1260, 500);
+  await page.mouse.wheel(0, 400);
+
+  await expect(firstRow).not.toBeInViewport();
+});
+
+test('after Back, Tab continues from the control that opened the screen', async ({ app, page }) => {
+  await app.screen.getByRole('button', { name: 'Grocery list' }).press('Enter');
+  await app.waitForScreen('Grocery list');
+  await page.goBack();
+  await app.waitForScreen('Week');
+  await page.keyboard.press('Tab');
+
+  await expect(app.screen.getByRole('button', { name: 'PDF' })).toBeFocused();
+});

@@ -1,12 +1,11 @@
-import { type ReactNode, useState } from 'react';
+import type { ReactNode } from 'react';
 import { ActivityIndicator, StyleSheet } from 'react-native';
-import useLatestCallback from 'use-latest-callback';
 import { type Glyph, Icon } from './Icon';
 import { Tappable } from './Tappable';
 import { Text } from './Text';
 import { type Color, useTheme } from './theme';
-import { showFailure } from './toasts';
 import { radius, space, TOUCH_SIZE } from './tokens';
+import { usePendingAction } from './usePendingAction';
 
 const VARIANTS = {
   filled: { ground: 'accent', ink: 'onAccent' },
@@ -40,24 +39,16 @@ export function Button({
   iconOnly,
 }: Props & { iconOnly?: boolean }): ReactNode {
   const theme = useTheme();
-  const [isAwaiting, setAwaiting] = useState(false);
-  const isBusy = isCallerBusy || isAwaiting;
+  const { runAction, isPending } = usePendingAction(() => !isCallerBusy && onPress());
+  const isBusy = isCallerBusy || isPending;
   const { ground, ink } = VARIANTS[variant];
-
-  // Stable, so that a new `onPress` renders nothing below this component.
-  const handlePress = useLatestCallback(() => {
-    const work = isBusy ? null : onPress();
-    if (!(work instanceof Promise)) return;
-    setAwaiting(true);
-    void work.catch(showFailure).finally(() => setAwaiting(false));
-  });
 
   return (
     <Tappable
       aria-label={spokenLabel ?? label}
       aria-busy={isBusy}
       disabled={disabled}
-      onPress={handlePress}
+      onPress={runAction}
       style={[
         styles.button,
         iconOnly ? styles.round : styles.labelled,

@@ -51,13 +51,14 @@ interface CommitOptions {
 /** Resolves to false, after showing the failure, if nothing was written. */
 export type CommitAction = (action: Action, options?: CommitOptions) => Promise<boolean>;
 
-/** Returns the function that writes one user action to the open plan, as one batch. */
-export function useCommit(): CommitAction {
+/** Returns the function that writes one user action as one batch, by default to the open plan. */
+export function useCommit(planId?: string): CommitAction {
   const store = useStore();
   return async (action, { undoMessage } = {}) => {
-    const undoChanges = await commit(store, action).catch(showWriteFailure);
+    const undoChanges = await commit(store, action, planId).catch(showWriteFailure);
     if (!undoChanges) return false;
-    if (undoMessage) showUndoToast(store, store.getOpenPlan().id, undoChanges, undoMessage);
+    if (undoMessage)
+      showUndoToast(store, planId ?? store.getOpenPlan().id, undoChanges, undoMessage);
     return true;
   };
 }

@@ -1,9 +1,8 @@
-import { type ComponentProps, type ReactNode, useState } from 'react';
-import useLatestCallback from 'use-latest-callback';
+import type { ComponentProps, ReactNode } from 'react';
 import { Button } from '../Button';
 import { Screen } from '../Screen';
 import { Sheet } from '../sheet/Sheet';
-import { showFailure } from '../toasts';
+import { usePendingAction } from '../usePendingAction';
 import { SubmitContext } from './submitContext';
 
 interface SubmitProps {
@@ -11,48 +10,35 @@ interface SubmitProps {
   onSubmit: () => Promise<unknown>;
 }
 
+interface ProviderProps extends SubmitProps {
+  children: (submitButton: ReactNode) => ReactNode;
+}
+
 /** The button and the Enter key share one pending state, so that a form cannot be submitted twice. */
-function useSubmit({ submitLabel, onSubmit }: SubmitProps): {
-  submitForm: () => void;
-  button: ReactNode;
-} {
-  const [isSubmitting, setSubmitting] = useState(false);
-  const submitForm = useLatestCallback(() => {
-    if (isSubmitting) return;
-    setSubmitting(true);
-    void onSubmit()
-      .catch(showFailure)
-      .finally(() => setSubmitting(false));
-  });
-  const button = (
-    <Button label={submitLabel} variant="filled" isBusy={isSubmitting} onPress={submitForm} />
+function SubmitProvider({ submitLabel, onSubmit, children }: ProviderProps): ReactNode {
+  const { runAction, isPending } = usePendingAction(onSubmit);
+  return (
+    <SubmitContext value={runAction}>
+      {children(
+        <Button label={submitLabel} variant="filled" isBusy={isPending} onPress={runAction} />,
+      )}
+    </SubmitContext>
   );
-  return { submitForm, button };
 }
 
 /** A screen whose form is submitted by its footer button, or by Enter in a `FormField`. */
-export function FormScreen({
-  submitLabel,
-  onSubmit,
-  ...props
-}: SubmitProps & Omit<ComponentProps<typeof Screen>, 'footer'>): ReactNode {
-  const { submitForm, button } = useSubmit({ submitLabel, onSubmit });
+export function FormScreen(
+  props: SubmitProps & Omit<ComponentProps<typeof Screen>, 'footer'>,
+): ReactNode {
   return (
-    <SubmitContext value={submitForm}>
-      <Screen {...props} footer={button} />
-    </SubmitContext>
+    <SubmitProvider {...props}>{(button) => <Screen {...props} footer={button} />}</SubmitProvider>
   );
 }
 
-export function FormSheet({
-  submitLabel,
-  onSubmit,
-  ...props
-}: SubmitProps & Omit<ComponentProps<typeof Sheet>, 'footer'>): ReactNode {
-  const { submitForm, button } = useSubmit({ submitLabel, onSubmit });
+export function FormSheet(
+  props: SubmitProps & Omit<ComponentProps<typeof Sheet>, 'footer'>,
+): ReactNode {
   return (
-    <SubmitContext value={submitForm}>
-      <Sheet {...props} footer={button} />
-    </SubmitContext>
+    <SubmitProvider {...props}>{(button) => <Sheet {...props} footer={button} />}</SubmitProvider>
   );
 }

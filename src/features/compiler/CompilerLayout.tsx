@@ -8,7 +8,7 @@ import { Stack } from '../../ui/Stack';
 import { FoodResults, SHORT_RESULT_COUNT } from '../foods/FoodResults';
 import { FoodSearchField } from '../foods/FoodSearchField';
 import { MissingFoodButtons } from '../foods/MissingFoodButtons';
-import { useFoodSearch } from '../foods/useFoodSearch';
+import { useSearchFoods } from '../foods/useFoodSearch';
 import { DraftTotals } from './DraftTotals';
 import { useAddToDraft } from './useAddToDraft';
 
@@ -35,10 +35,12 @@ export function CompilerLayout({
   const addToDraft = useAddToDraft();
   const searchRef = useRef<TextInput>(null);
   const [query, setQuery] = useState('');
-  const foods = useFoodSearch(query, SHORT_RESULT_COUNT);
+  const searchFoods = useSearchFoods();
   const hasQuery = query.trim() !== '';
   // A phone has room for either the results or the meal.
   const isShowingResultsOnly = !isWide && hasQuery;
+  const isShowingResults = isWide || hasQuery;
+  const foods = isShowingResults ? searchFoods(query, SHORT_RESULT_COUNT) : [];
 
   function changeQuery(nextQuery: string): void {
     setQuery(nextQuery);
@@ -81,7 +83,7 @@ export function CompilerLayout({
       }
     >
       <Columns>
-        {(isWide || isShowingResultsOnly) && (
+        {isShowingResults && (
           <ScrollColumn pinned={isWide && searchField}>
             <FoodResults foods={foods} onAdd={addFood} />
             <MissingFoodButtons query={query} target="draft" />

@@ -13,11 +13,13 @@ const MAX_RECENT_FOODS = 20;
 const RECENT_FOOD_IDS = planValue<readonly string[]>('recentFoodIds', []);
 export const FAVOURITE_FOOD_IDS = planValue<readonly string[]>('favouriteFoodIds', []);
 
+type SearchFoods = (query: string, limit: number, category?: FoodCategory) => Food[];
+
 /**
- * Searches the plan's foods and the table, by name or by barcode. A blank `query` lists recent and
- * favourite foods first.
+ * Returns the function that searches the plan's foods and the table, by name or by barcode.
+ * A blank `query` lists recent and favourite foods first.
  */
-export function useFoodSearch(query: string, limit: number, category?: FoodCategory): Food[] {
+export function useSearchFoods(): SearchFoods {
   const ownFoods = usePlanPart('foods');
   const { programme } = usePlanPart('settings');
   const catalog = useFoodCatalog();
@@ -27,10 +29,17 @@ export function useFoodSearch(query: string, limit: number, category?: FoodCateg
     () => createFoodFinder({ ownFoods, catalog, recentIds, favouriteIds, programme }),
     [ownFoods, catalog, recentIds, favouriteIds, programme],
   );
-  const barcode = normalizeBarcode(query);
-  return barcode
-    ? compact([findFoodByBarcode(ownFoods, barcode)])
-    : findFoods(query, { limit, category });
+  return (query, limit, category) => {
+    const barcode = normalizeBarcode(query);
+    return barcode
+      ? compact([findFoodByBarcode(ownFoods, barcode)])
+      : findFoods(query, { limit, category });
+  };
+}
+
+export function useFoodSearch(query: string, limit: number, category?: FoodCategory): Food[] {
+  const searchFoods = useSearchFoods();
+  return searchFoods(query, limit, category);
 }
 
 export function useRecordRecentFoods(): (foodIds: readonly string[]) => void {

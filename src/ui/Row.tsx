@@ -19,14 +19,14 @@ interface Content {
   leading?: ReactNode;
   color?: Color;
   struck?: boolean;
-  /** Shows that a press leads to another screen. */
-  opens?: boolean;
   /** Under the title. */
   children?: ReactNode;
 }
 
 interface RowProps extends Content, Pick<AccessibilityProps, 'role' | 'aria-checked'> {
   onPress?: () => unknown;
+  /** Shows that a press leads to another screen. */
+  opens?: boolean;
   /** Controls of their own, beside the pressable part. */
   trailing?: ReactNode;
 }
@@ -39,7 +39,6 @@ function RowContent({
   leading,
   color,
   struck,
-  opens,
   children,
 }: Content): ReactNode {
   return (
@@ -61,13 +60,13 @@ function RowContent({
           {value}
         </Text>
       ) : null}
-      {opens && <Icon of={ChevronRight} color="outline" size={18} />}
     </>
   );
 }
 
 export function Row({
   onPress,
+  opens,
   trailing,
   role = 'button',
   'aria-checked': checked,
@@ -85,6 +84,7 @@ export function Row({
           style={style}
         >
           <RowContent {...content} />
+          {opens && <Icon of={ChevronRight} color="outline" size={18} />}
         </Tappable>
       ) : (
         <View style={style}>

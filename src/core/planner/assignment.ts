@@ -85,7 +85,7 @@ export function createAssignment(
       if (weights.newFood > 0) {
         for (const food of candidate.foods) if (!useCountByFood.get(food)) cost += weights.newFood;
       }
-      if (weights.mEq === 0) return cost;
+      if (weights.mEq === 0 && weights.acidMEq === 0) return cost;
       for (const day of group.days) {
         const mEq = mEqByDay.get(day) ?? 0;
         const addedAcidMEq = getAcidExcessMEq(mEq + candidate.pralMEq) - getAcidExcessMEq(mEq);

@@ -14,22 +14,23 @@ const SALT_UNIT = plainUnit('g');
 export function SaltField({ form }: { form: Form<FoodFields> }): ReactNode {
   const format = useFormat();
   const [text, setText] = useState('');
-  const [error, setError] = useState<string>();
   const [previousSodiumInput, setPreviousSodiumInput] = useState('');
+  const options = { range: SALT_RANGE_G, unit: SALT_UNIT, format };
+  const parsed = parseQuantity(text, options);
+  const error = 'error' in parsed && text.trim() !== '' ? `Salt ${parsed.error}` : undefined;
 
   function handleChangeText(nextText: string): void {
     // Without a valid amount of salt, Sodium returns to what it held before.
     const fallbackInput = text === '' ? form.inputs.sodiumMg : previousSodiumInput;
-    const result = parseQuantity(nextText, { range: SALT_RANGE_G, unit: SALT_UNIT, format });
+    const result = parseQuantity(nextText, options);
     setPreviousSodiumInput(fallbackInput);
     setText(nextText);
-    if ('error' in result) {
-      setError(nextText.trim() === '' ? undefined : `Salt ${result.error}`);
-      form.setInput('sodiumMg', fallbackInput);
-    } else {
-      setError(undefined);
-      form.setInput('sodiumMg', format.typed(result.value * SODIUM_MG_PER_SALT_G, plainUnit('mg')));
-    }
+    form.setInput(
+      'sodiumMg',
+      'error' in result
+        ? fallbackInput
+        : format.typed(result.value * SODIUM_MG_PER_SALT_G, plainUnit('mg')),
+    );
   }
 
   return (

@@ -13,6 +13,9 @@ import type { TimelineRowProps } from '../timeline/RowCaption';
 import { TodayFooter } from '../timeline/TodayFooter';
 import { PlannedMealRow } from './PlannedMealRow';
 
+/** About as many rows as a phone shows at the top of a day. */
+export const VIEWPORT_ROW_COUNT = 3;
+
 /** Compared by value: each mark or edit builds all rows anew, and changes few of them. */
 const TimelineRowView = memo(function TimelineRowView({
   row,
@@ -29,25 +32,16 @@ interface Props extends Timeline {
   /** False on a future day, and while the marks load. */
   isMarkable: boolean;
   nextRow: TimelineRow | undefined;
-  /** How many rows fit in the viewport. */
-  eagerRowCount: number;
 }
 
-export function DayTimeline({
-  date,
-  rows,
-  glassesDrunk,
-  isMarkable,
-  nextRow,
-  eagerRowCount,
-}: Props): ReactNode {
+export function DayTimeline({ date, rows, glassesDrunk, isMarkable, nextRow }: Props): ReactNode {
   // The footer is last on the screen, so mounting it a frame later moves nothing.
   const hasFooter = useDeferredValue(isMarkable) && isMarkable;
   const rowsByKind = groupBy(rows, ({ kind }) => kind);
   return (
     <>
       {rows.length > 0 && (
-        <Card label="Timeline" eagerCount={eagerRowCount}>
+        <Card label="Timeline" eagerCount={VIEWPORT_ROW_COUNT}>
           {rows.map((row) => (
             // Keyed by index within the kind, so that a day switch updates rows and does not remount them.
             <TimelineRowView

@@ -18,12 +18,9 @@ import { useCurrentTime, useToday } from '../common/useClock';
 import { NextIndicatorsContext } from '../timeline/NextIndicator';
 import { useTimeline } from '../timeline/useTimeline';
 import { DayHeader } from './DayHeader';
-import { DayTimeline } from './DayTimeline';
+import { DayTimeline, VIEWPORT_ROW_COUNT } from './DayTimeline';
 import { DayTotals } from './DayTotals';
 import { UpNextCard } from './UpNextCard';
-
-/** About as many timeline rows as a phone shows at the top of a day. */
-const VIEWPORT_ROW_COUNT = 3;
 
 export function DayView({ day, date }: DatedDay): ReactNode {
   const navigation = useNavigation();
@@ -69,12 +66,7 @@ export function DayView({ day, date }: DatedDay): ReactNode {
             </EmptyState>
           )}
           <NextIndicatorsContext value={nextIndicators}>
-            <DayTimeline
-              {...timeline}
-              isMarkable={isToday && isLoaded}
-              nextRow={nextRow}
-              eagerRowCount={VIEWPORT_ROW_COUNT}
-            />
+            <DayTimeline {...timeline} isMarkable={isToday && isLoaded} nextRow={nextRow} />
           </NextIndicatorsContext>
         </View>
         {isTotalsLast && <Deferred>{totals}</Deferred>}

@@ -46,6 +46,16 @@ function buildCatalog<K extends 'food' | 'meal'>(
   return [sortByName(live), byId];
 }
 
+/** Starts from the tombstones, which are few. A live rival version keeps a record alive. */
+function findDeletedIds(versions: readonly Version[]): Set<string> {
+  const catalogVersions = versions.filter(({ kind }) => kind === 'food' || kind === 'meal');
+  const deletedIds = new Set(
+    catalogVersions.filter(({ deleted, data }) => deleted && data).map(({ id }) => id),
+  );
+  for (const { id, deleted } of catalogVersions) if (!deleted) deletedIds.delete(id);
+  return deletedIds;
+}
+
 /** Rebuilds only the parts that the changed kinds feed, so that the rest keep their identity. */
 export function assemblePlan(
   previous: Plan,
@@ -64,12 +74,7 @@ export function assemblePlan(
     );
   if (hasChanged('meal'))
     [plan.meals, plan.mealById] = buildCatalog(getShownVersions(versions, 'meal'));
-  if (hasChanged('food', 'meal')) {
-    const liveIds = new Set([...plan.foods, ...plan.meals].map(({ id }) => id));
-    plan.deletedIds = new Set(
-      [...plan.foodById.keys(), ...plan.mealById.keys()].filter((id) => !liveIds.has(id)),
-    );
-  }
+  if (hasChanged('food', 'meal')) plan.deletedIds = findDeletedIds(versions);
   if (hasChanged('planEntry'))
     plan.entries = sortBy(listLiveRecords(versions, 'planEntry'), ['day', 'time', 'id']);
   if (hasChanged('person', 'settings')) {

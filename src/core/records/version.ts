@@ -102,8 +102,13 @@ export function getShownVersions<K extends Kind>(
   versions: readonly Version[],
   kind: K,
 ): Version<K>[] {
-  const ofKind = versions.filter((version): version is Version<K> => version.kind === kind);
-  return Array.from(groupHeads(ofKind).values(), ([shown]) => shown);
+  const shownById = new Map<string, Version>();
+  for (const version of versions) {
+    if (version.kind !== kind) continue;
+    const shown = shownById.get(version.id);
+    if (!shown || comparePrecedence(version, shown) < 0) shownById.set(version.id, version);
+  }
+  return [...shownById.values()] as Version<K>[];
 }
 
 export function listLiveRecords<K extends Kind>(

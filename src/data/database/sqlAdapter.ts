@@ -9,7 +9,7 @@ import type {
 import type { SerializedQuery } from '@nozbe/watermelondb/Query';
 import type { RawRecord } from '@nozbe/watermelondb/RawRecord';
 import type { ResultCallback } from '@nozbe/watermelondb/utils/fp/Result';
-import { chunk } from 'es-toolkit/array';
+import { chunk, without } from 'es-toolkit/array';
 import { memoize, noop } from 'es-toolkit/function';
 import type { SqlDatabase, SqlValue } from '../../services/sql';
 import { migrations, schema } from './schema';
@@ -69,22 +69,29 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
     );
   }
 
-  /** Evaluates the SQL `expression` for each row of `subquery`. */
-  async function selectAsJson<T>(
-    expression: string,
-    subquery: string,
-    params: SqlValue[],
-  ): Promise<T[]> {
-    const result = await sql.get<{ json: string }>(
-      `select json_group_array(${expression}) as json from (${subquery})`,
+  async function readIds(subquery: string, params: SqlValue[]): Promise<string[]> {
+    const result = await sql.get<{ ids: string }>(
+      `select json_group_array(id) as ids from (${subquery})`,
       params,
     );
-    return JSON.parse(result?.json ?? '[]') as T[];
+    return JSON.parse(result?.ids ?? '[]') as string[];
   }
 
-  function readRows(table: string, subquery: string, params: SqlValue[]): Promise<RawRecord[]> {
-    const fields = listColumns(table).map((column) => `'${column}', "${column}"`);
-    return selectAsJson<RawRecord>(`json_object(${fields.join()})`, subquery, params);
+  /** Each table's `body` is one line of JSON. Joined as lines, it needs no second escaping. */
+  async function readRows(
+    table: string,
+    subquery: string,
+    params: SqlValue[],
+  ): Promise<RawRecord[]> {
+    const fields = without(listColumns(table), 'body').map((column) => `'${column}', "${column}"`);
+    const result = await sql.get<{ records: string; bodies: string | null }>(
+      `select json_group_array(json_object(${fields.join()})) as records,
+        group_concat(body, char(10)) as bodies from (${subquery})`,
+      params,
+    );
+    const records = JSON.parse(result?.records ?? '[]') as RawRecord[];
+    const bodies = result?.bodies?.split('\n') ?? [];
+    return records.map((record, index) => Object.assign(record, { body: bodies[index] }));
   }
 
   /** A cached record is always current, so only the other rows are read. */
@@ -92,7 +99,7 @@ export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {
     const { table } = query;
     const cachedIds = getCachedIds(table);
     if (cachedIds.size === 0) return readRows(table, ...encodeQuery(query));
-    const ids = await selectAsJson<string>('id', ...encodeQuery(query));
+    const ids = await readIds(...encodeQuery(query));
     const uncachedIds = ids.filter((id) => !cachedIds.has(id));
     const subquery = `select * from "${table}" where id in (select value from json_each(?))`;
     const rowById = new Map<string, RawRecord>();

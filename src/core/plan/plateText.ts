@@ -1,9 +1,12 @@
+import type { Macros } from '../nutrition/blocks';
 import type { Allergen, Food, FoodIndex, Ingredient } from '../nutrition/food';
 import { describeAmount } from '../nutrition/measures';
 import type { Person } from '../people/person';
 import { recordById } from '../records/recordById';
 import type { Format } from '../text/format';
+import { listOf } from '../text/names';
 import type { PortionUnit } from './portions';
+import type { Plate } from './serve';
 
 /** In order of preference, with USDA SR28's fat content. */
 const EXTRA_FAT_FOODS: readonly {
@@ -45,6 +48,31 @@ export function formatWeightList(amounts: readonly FoodAmount[], format: Format)
   return amounts
     .map(({ food, grams }) => `${format.foodWeight(grams)} `.replaceAll(' ', '\u00a0') + food.name)
     .join('\u00a0· ');
+}
+
+/** Up to this many plates have a line each. */
+const MAX_UNGROUPED_PLATE_COUNT = 4;
+
+export interface PlateLine {
+  /** "Ann", or "Ann and Bob, each". */
+  label: string;
+  /** Of one plate. */
+  blocks: Macros;
+}
+
+/** In a large household, persons with equal portions share a line, so that a day stays short. */
+export function listPlateLines(plates: readonly Plate[]): PlateLine[] {
+  const isGrouped = plates.length > MAX_UNGROUPED_PLATE_COUNT;
+  const lines = new Map<string | number, { names: string[]; blocks: Macros }>();
+  for (const { person, amount, blocks, eatingOut } of plates) {
+    const key = isGrouped ? amount : person.id;
+    const name = eatingOut ? `${person.name} (eating out)` : person.name;
+    lines.set(key, { names: [...(lines.get(key)?.names ?? []), name], blocks });
+  }
+  return Array.from(lines.values(), ({ names, blocks }) => ({
+    label: names.length > 1 ? `${listOf(names)}, each` : listOf(names),
+    blocks,
+  }));
 }
 
 export function formatPortion(amount: number, unit: PortionUnit, format: Format): string {

@@ -1,28 +1,24 @@
 import { sumBy } from 'es-toolkit/math';
 import type { ReactNode } from 'react';
-import { byMacro, type Macros } from '../../core/nutrition/blocks';
+import { byMacro } from '../../core/nutrition/blocks';
 import { listEntryWarnings } from '../../core/plan/mealWarnings';
-import { formatWeightList, scaleItems } from '../../core/plan/plateText';
+import {
+  formatWeightList,
+  listPlateLines,
+  type PlateLine,
+  scaleItems,
+} from '../../core/plan/plateText';
 import type { ServedEntry } from '../../core/plan/serve';
-import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { MacroFigures } from '../../ui/nutrition/Blocks';
 import { Stack } from '../../ui/Stack';
 import { Text } from '../../ui/Text';
 import { useWarningContext } from '../common/useWarningContext';
 
-const EAGER_PLATE_COUNT = 6;
-
-interface BlocksLineProps {
-  name: string;
-  blocks: Macros;
-  isTotal?: boolean;
-}
-
-function BlocksLine({ name, blocks, isTotal }: BlocksLineProps): ReactNode {
+function BlocksLine({ label, blocks, isTotal }: PlateLine & { isTotal?: boolean }): ReactNode {
   return (
     <Stack row wrap>
-      <Text variant={isTotal ? 'label' : 'detail'}>{name}</Text>
+      <Text variant={isTotal ? 'label' : 'detail'}>{label}</Text>
       <MacroFigures of={blocks} isRightAligned />
     </Stack>
   );
@@ -44,17 +40,12 @@ export function PlatesSummary({
         {pot.factor > 0 ? formatWeightList(amounts, format) : 'Nothing to cook'}
         {pot.extraFatG > 0 && `\n+ ${format.foodWeight(pot.extraFatG)} extra fat at the table`}
       </Text>
-      {plates.map(({ person, blocks, eatingOut }, index) => (
-        <Deferred key={person.id} isEnabled={index >= EAGER_PLATE_COUNT}>
-          <BlocksLine
-            name={eatingOut ? `${person.name} (eating out)` : person.name}
-            blocks={blocks}
-          />
-        </Deferred>
+      {listPlateLines(plates).map((line, index) => (
+        <BlocksLine key={index} {...line} />
       ))}
       {plates.length > 1 && (
         <BlocksLine
-          name="Family"
+          label="Family"
           blocks={byMacro((macro) => sumBy(plates, ({ blocks }) => blocks[macro]))}
           isTotal
         />

@@ -1,10 +1,8 @@
-import { clamp } from 'es-toolkit/math';
 import type { FoodIndex } from '../nutrition/food';
 import type { Meal } from '../nutrition/meal';
 import { totalsOf } from '../nutrition/totals';
 import { type Change, put } from '../records/change';
 import { recordById } from '../records/recordById';
-import { RANGES } from '../validation/limits';
 import {
   addEntries,
   type EntryEdits,
@@ -13,7 +11,7 @@ import {
   type Schedule,
   updateEntry,
 } from './editWeek';
-import { type Course, courseOf, type PortionUnit, portionUnitOf, steppedPortion } from './portions';
+import { type Course, courseOf, getNextPortion, type PortionUnit, portionUnitOf } from './portions';
 import { type Household, serveDay, type ServedEntry } from './serve';
 
 export const USUAL_PORTIONS: EntryEdits = { blockOverride: null, portions: {} };
@@ -44,8 +42,7 @@ export function stepPortion(
   if (!served) return [];
   const plate = served.plates.find(({ person }) => person.id === personId);
   const currentAmount = plate?.amount ?? getAdultPortion(served);
-  const { min, max } = RANGES.portionBlocks;
-  const amount = clamp(steppedPortion(currentAmount, direction), min, max);
+  const amount = getNextPortion(currentAmount, direction);
   const edits = plate
     ? { portions: { ...served.entry.portions, [plate.person.id]: amount } }
     : { blockOverride: amount };

@@ -1,7 +1,8 @@
+import { clamp } from 'es-toolkit/math';
 import { BLOCK_G } from '../nutrition/blocks';
 import type { MealType } from '../nutrition/meal';
 import type { Totals } from '../nutrition/totals';
-import { FLOAT_SLACK } from '../validation/limits';
+import { FLOAT_SLACK, RANGES } from '../validation/limits';
 
 export type Course = 'main' | 'snack';
 export type PortionUnit = 'blocks' | 'servings';
@@ -31,10 +32,11 @@ export function portionUnitOf({ blocks, ratio }: Totals): PortionUnit {
   return scales ? 'blocks' : 'servings';
 }
 
-/** The next half in that direction, so 2.67 steps to 3 or to 2.5. */
-export function steppedPortion(amount: number, direction: 1 | -1): number {
+/** The next half in `direction` that is a valid portion, so 2.67 steps to 3 or to 2.5. */
+export function getNextPortion(amount: number, direction: 1 | -1): number {
   const halves = (direction * amount) / PORTION_STEP;
-  return direction * (Math.floor(halves + FLOAT_SLACK) + 1) * PORTION_STEP;
+  const nextAmount = direction * (Math.floor(halves + FLOAT_SLACK) + 1) * PORTION_STEP;
+  return clamp(nextAmount, RANGES.portionBlocks.min, RANGES.portionBlocks.max);
 }
 
 /**

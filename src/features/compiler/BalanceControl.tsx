@@ -1,10 +1,9 @@
-import { clamp } from 'es-toolkit/math';
 import Minus from 'lucide-react-native/icons/minus';
 import Plus from 'lucide-react-native/icons/plus';
 import type { ReactNode } from 'react';
 import { View } from 'react-native';
 import { getBalanceBlocks } from '../../core/meals/draft';
-import { steppedPortion } from '../../core/plan/portions';
+import { getNextPortion } from '../../core/plan/portions';
 import { RANGES } from '../../core/validation/limits';
 import { usePlanPart } from '../../data/hooks';
 import { IconButton } from '../../ui/Button';
@@ -26,10 +25,7 @@ export function BalanceControl({ onBalance }: { onBalance: () => void }): ReactN
   const sizeText = `for ${format.count(blocks, 'block')}`;
 
   const stepBlocks = (direction: 1 | -1): void =>
-    updateDraft((draft) => ({
-      ...draft,
-      blocks: clamp(steppedPortion(blocks, direction), min, max),
-    }));
+    updateDraft((draft) => ({ ...draft, blocks: getNextPortion(blocks, direction) }));
 
   return (
     <View style={styles.control}>

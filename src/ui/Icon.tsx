@@ -1,6 +1,6 @@
 import type { LucideIcon } from 'lucide-react-native';
 import type { ReactNode } from 'react';
-import { View } from 'react-native';
+import { StyleSheet } from 'react-native';
 import { type Color, useTheme } from './theme';
 
 export type Glyph = LucideIcon;
@@ -15,9 +15,7 @@ export function Icon({
   size?: number;
 }): ReactNode {
   const theme = useTheme();
-  return (
-    <View aria-hidden>
-      <Shape color={theme[color]} size={size} />
-    </View>
-  );
+  return <Shape aria-hidden color={theme[color]} size={size} style={styles.icon} />;
 }
+
+const styles = StyleSheet.create({ icon: { flexShrink: 0 } });

@@ -8,16 +8,28 @@ const SHORT_DURATION_MS = 4000;
 /** Long enough to read the message, decide and reach the button. */
 const LONG_DURATION_MS = 10_000;
 
-/** Returns the function that dismisses this toast. */
+let toastCount = 0;
+let pendingTimer: ReturnType<typeof setTimeout> | undefined;
+
+/**
+ * Shows the toast in a later task, so that the change that it reports is drawn first. Returns the
+ * function that dismisses it.
+ */
 export function presentToast(content: ToastContent): () => void {
-  AccessibilityInfo.announceForAccessibility(content.message);
-  const id: string | number = toast.custom(
-    <Toast {...content} onClose={() => toast.dismiss(id)} />,
-    {
-      duration: content.action || content.isError ? LONG_DURATION_MS : SHORT_DURATION_MS,
-    },
-  );
-  return () => toast.dismiss(id);
+  const id = ++toastCount;
+  const duration = content.action || content.isError ? LONG_DURATION_MS : SHORT_DURATION_MS;
+  const timer = setTimeout(() => {
+    AccessibilityInfo.announceForAccessibility(content.message);
+    toast.custom(<Toast {...content} onClose={dismissToast} />, { id, duration });
+  });
+  clearTimeout(pendingTimer);
+  pendingTimer = timer;
+
+  function dismissToast(): void {
+    clearTimeout(timer);
+    toast.dismiss(id);
+  }
+  return dismissToast;
 }
 
 export function showToast(message: string, action?: ToastContent['action']): void {
@@ -25,6 +37,7 @@ export function showToast(message: string, action?: ToastContent['action']): voi
 }
 
 export function dismissToasts(): void {
+  clearTimeout(pendingTimer);
   toast.dismiss();
 }
 

@@ -10,8 +10,7 @@ import { CrashNotice } from './shell/CrashNotice';
 import { FormatProvider } from './shell/FormatProvider';
 import { StoreProvider } from './shell/StoreProvider';
 import { Deferred } from './ui/Deferred';
-import { SheetModal } from './ui/sheet/SheetModal';
-import { ScreenToasts } from './ui/sheet/ToastHost';
+import { Overlays } from './ui/sheet/Overlays';
 import { WindowFrame } from './ui/WindowFrame';
 
 /** Builds the root component on one platform's services, and starts opening the database. */
@@ -29,13 +28,12 @@ export function createApp(services: Services): ComponentType {
                 <StoreProvider storePromise={storePromise}>
                   <FormatProvider>
                     <RootNavigator />
-                    <SheetModal />
                     <Deferred>
+                      <Overlays />
                       <BackgroundTasks />
                     </Deferred>
                   </FormatProvider>
                 </StoreProvider>
-                <ScreenToasts />
               </NavigationRoot>
             </ErrorBoundary>
           </WindowFrame>

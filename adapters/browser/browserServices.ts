@@ -1,5 +1,4 @@
 import { selectionAsync } from 'expo-haptics';
-import { enableScreens } from 'react-native-screens';
 import type { Secrets, Services } from '../../src/services/services';
 import { createCommonServices } from '../common/commonServices';
 import { browserFiles } from './files';
@@ -25,8 +24,6 @@ function guardUnload(): () => void {
 }
 
 export function createBrowserServices(): Services {
-  // Off by default in a browser, which leaves inactive tabs reachable by keyboard.
-  enableScreens();
   addPageStyles();
   addKeyboardListeners();
   document.addEventListener('wheel', scrollListFromMargin, { passive: true });

@@ -3,7 +3,6 @@ import { StyleSheet } from 'react-native';
 import { FadeIn, FadeOut } from 'react-native-reanimated';
 import { Toaster } from 'sonner-native';
 import { useBottomInset } from '../keyboard';
-import { useOpenSheets } from './sheets';
 
 /** Clears the tab bar and a screen's footer. */
 const TOAST_OFFSET = 80;
@@ -24,12 +23,6 @@ export function ToastHost({ position }: { position: 'top-center' | 'bottom-cente
       animation={TOAST_ANIMATION}
     />
   );
-}
-
-/** While a sheet is open, its modal has a host of its own. */
-export function ScreenToasts(): ReactNode {
-  const hasSheet = useOpenSheets((sheets) => sheets.length > 0);
-  return !hasSheet && <ToastHost position="bottom-center" />;
 }
 
 const styles = StyleSheet.create({ toasts: { maxWidth: 500, alignSelf: 'center' } });

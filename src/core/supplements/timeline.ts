@@ -41,8 +41,10 @@ export interface MealRow extends Row {
 export interface DoseRow extends Row {
   kind: 'dose';
   item: Markable;
-  /** Null if it has been deleted since the dose was marked. */
+  /** Null if it has been deleted since the dose was marked, and in a row of several doses. */
   supplement: Supplement | null;
+  /** Set by `groupDoseRows`. `item` is then the first of them. */
+  groupedItems?: Markable[];
 }
 
 export interface WaterRow extends Row {
@@ -173,10 +175,11 @@ export function buildTimeline(
 /** A meal has one item for each person, and a paused row has none. */
 export function listRowItems(row: TimelineRow): Markable[] {
   if (row.kind === 'paused') return [];
+  if (row.kind === 'dose' && row.groupedItems) return row.groupedItems;
   return row.kind === 'meal' ? row.eaters : [row.item];
 }
 
-/** A meal stays open until every person's item is marked, and is done if anyone ate it. */
+/** A row stays open until each of its items is marked, and is done if any of them is. */
 export function getRowState(row: MarkableRow): ItemState {
   const states = listRowItems(row).map(({ state }) => state);
   if (states.includes('open')) return 'open';

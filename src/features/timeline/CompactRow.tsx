@@ -3,6 +3,7 @@ import Pill from 'lucide-react-native/icons/pill';
 import Utensils from 'lucide-react-native/icons/utensils';
 import type { ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
+import { getRowName } from '../../core/supplements/doseGroups';
 import { getRowState, listRowItems, type MarkableRow } from '../../core/supplements/timeline';
 import { formatAmount, getStateLabel } from '../../core/supplements/wording';
 import { joinDetails } from '../../core/text/details';
@@ -23,7 +24,7 @@ const ICONS = { meal: Utensils, dose: Pill, water: GlassWater };
 
 type Props = TimelineRowProps<MarkableRow>;
 
-/** A dose, a glass, or a meal without its plates. A marked item shows its mark's name and amount. */
+/** Doses, a glass, or a meal without its plates. A marked item shows its mark's name and amount. */
 export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
   const { kind, item } = row;
   const format = useFormat();
@@ -31,13 +32,13 @@ export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
   const { toggleDone, toggleSkipped } = useMarkActions(row);
   const { openMarks, openSource } = useOpenRow(row);
   const state = getRowState(row);
-  const personLabel = kind === 'dose' ? personLabels.get(item.personId) : undefined;
+  const name = getRowName(row);
   const itemCount = listRowItems(row).length;
-  const amountText =
-    itemCount > 1
-      ? format.count(itemCount, 'person', 'people')
-      : formatAmount(item.amount, item.unit, format);
-  const spokenName = personLabel ? `${item.name} for ${personLabel}` : item.name;
+  const personLabel = kind === 'dose' && itemCount === 1 && personLabels.get(item.personId);
+  const countText =
+    kind === 'dose' ? format.count(itemCount, 'dose') : format.count(itemCount, 'person', 'people');
+  const amountText = itemCount > 1 ? countText : formatAmount(item.amount, item.unit, format);
+  const spokenName = personLabel ? `${name} for ${personLabel}` : name;
   return (
     <SwipeRow
       swipeRight={isMarkable ? toggleDone : undefined}
@@ -48,7 +49,7 @@ export function CompactRow({ row, isMarkable, isNext }: Props): ReactNode {
         <View style={styles.texts}>
           <RowCaption row={row} isNext={isNext} />
           <Text color={state === 'open' ? 'text' : 'quiet'} struck={state === 'skipped'}>
-            {joinDetails([item.name, amountText, personLabel])}
+            {joinDetails([name, amountText, personLabel])}
           </Text>
         </View>
       </Tappable>

@@ -9,6 +9,7 @@ import type { LocalDate } from '../../core/time/calendar';
 import { useDatedRecords } from '../../data/observedQueries';
 import { Button } from '../../ui/Button';
 import { Segmented } from '../../ui/Choice';
+import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { Section } from '../../ui/Section';
 import { Sheet } from '../../ui/sheet/Sheet';
@@ -17,6 +18,8 @@ import { useToday } from '../common/useClock';
 import { useMarkItems } from './useMarkItems';
 
 const STATES: readonly ItemState[] = ['done', 'skipped', 'open'];
+
+const VIEWPORT_ITEM_COUNT = 7;
 
 interface Props {
   /** A notification opens the sheet for the user's own plan, even while a client's is open. */
@@ -61,14 +64,15 @@ export function MarksSheet({ planId, persons, date, items, children }: Props): R
       footer={items.length > 1 && <Button label="Done" variant="filled" onPress={closeSheet} />}
     >
       <Section title={sharedSubject} padded>
-        {currentItems.map((item) => (
-          <Segmented
-            key={`${item.personId}/${item.key}`}
-            label={describeItem(item)}
-            options={STATES.map((value) => ({ value, label: getStateLabel(item.kind, value) }))}
-            value={item.state}
-            onChange={(state) => setItemState(item, state)}
-          />
+        {currentItems.map((item, index) => (
+          <Deferred key={`${item.personId}/${item.key}`} isEnabled={index >= VIEWPORT_ITEM_COUNT}>
+            <Segmented
+              label={describeItem(item)}
+              options={STATES.map((value) => ({ value, label: getStateLabel(item.kind, value) }))}
+              value={item.state}
+              onChange={(state) => setItemState(item, state)}
+            />
+          </Deferred>
         ))}
       </Section>
       {children}

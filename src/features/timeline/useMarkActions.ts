@@ -17,7 +17,7 @@ export function useMarkActions(
   const setMarks = useMarkItems();
   const state = getRowState(row);
   const items = listRowItems(row);
-  // In a partly marked meal, the persons who already have a mark keep it.
+  // In a partly marked row, the items that already have a mark keep it.
   const targetItems = state === 'open' ? items.filter((item) => item.state === 'open') : items;
   const clearAction = {
     label: 'Undo the mark',

@@ -1,6 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import { listRowItems, type MarkableRow } from '../../core/supplements/timeline';
 import { usePlanPart } from '../../data/hooks';
+import { openTab } from '../../navigation/navigationRef';
 import { Button } from '../../ui/Button';
 import { openSheet } from '../../ui/sheet/sheets';
 import { MarksSheet } from './MarksSheet';
@@ -27,6 +28,8 @@ export function useOpenRow(row: MarkableRow): Record<'openMarks' | 'openSource',
       navigation.navigate('Water');
     } else if (row.kind === 'dose' && row.supplement) {
       navigation.navigate('SupplementForm', { supplementId: row.supplement.id });
+    } else if (row.kind === 'dose' && row.groupedItems) {
+      openTab('Supplements');
     } else if (row.kind === 'meal' && row.served) {
       navigation.navigate('Entry', { entryId: row.served.entry.id });
     }

@@ -1,3 +1,4 @@
+import { groupDoseRows } from '../../core/supplements/doseGroups';
 import { type Timeline, buildTimeline } from '../../core/supplements/timeline';
 import { addDays, type LocalDate } from '../../core/time/calendar';
 import { usePlan } from '../../data/hooks';
@@ -11,5 +12,6 @@ import { useToday } from '../common/useClock';
 export function useTimeline(date: LocalDate): Timeline & { isLoaded: boolean } {
   const plan = usePlan();
   const logs = useDatedRecords('dayLog', { from: addDays(useToday(), -1) });
-  return { ...buildTimeline(plan, date, logs ?? []), isLoaded: logs !== null };
+  const timeline = buildTimeline(plan, date, logs ?? []);
+  return { ...timeline, rows: groupDoseRows(timeline.rows), isLoaded: logs !== null };
 }

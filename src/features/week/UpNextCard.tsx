@@ -2,6 +2,7 @@ import ArrowDown from 'lucide-react-native/icons/arrow-down';
 import CircleCheck from 'lucide-react-native/icons/circle-check';
 import type { ReactNode } from 'react';
 import type { View } from 'react-native';
+import { getRowName } from '../../core/supplements/doseGroups';
 import type { MarkableRow } from '../../core/supplements/timeline';
 import { useFormat } from '../../ui/format';
 import { useScrollToView } from '../../ui/FormScrollView';
@@ -24,7 +25,7 @@ export function UpNextCard({ nextRow, indicators }: Props): ReactNode {
     <Stack row padded>
       <Text grow numberOfLines={1} color={nextRow ? 'accent' : 'quiet'}>
         {nextRow
-          ? `Next at ${format.time(nextRow.time)}: ${nextRow.item.name}`
+          ? `Next at ${format.time(nextRow.time)}: ${getRowName(nextRow)}`
           : 'Nothing more today'}
       </Text>
       <Icon of={nextRow ? ArrowDown : CircleCheck} color={nextRow ? 'accent' : 'quiet'} />

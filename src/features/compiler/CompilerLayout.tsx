@@ -2,10 +2,11 @@ import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 import type { Food } from '../../core/nutrition/food';
 import { Columns, ScrollColumn } from '../../ui/Columns';
+import { Deferred } from '../../ui/Deferred';
 import { useIsWide } from '../../ui/layout';
 import { Screen } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
-import { FoodResults, SHORT_RESULT_COUNT } from '../foods/FoodResults';
+import { FoodResults, SHORT_RESULT_COUNT, VIEWPORT_RESULT_COUNT } from '../foods/FoodResults';
 import { FoodSearchField } from '../foods/FoodSearchField';
 import { MissingFoodButtons } from '../foods/MissingFoodButtons';
 import { useSearchFoods } from '../foods/useFoodSearch';
@@ -40,7 +41,7 @@ export function CompilerLayout({
   // A phone has room for either the results or the meal.
   const isShowingResultsOnly = !isWide && hasQuery;
   const isShowingResults = isWide || hasQuery;
-  const foods = isShowingResults ? searchFoods(query, SHORT_RESULT_COUNT) : [];
+  const foods = searchFoods(query, isShowingResults ? SHORT_RESULT_COUNT : VIEWPORT_RESULT_COUNT);
 
   function changeQuery(nextQuery: string): void {
     setQuery(nextQuery);
@@ -83,12 +84,13 @@ export function CompilerLayout({
       }
     >
       <Columns>
-        {isShowingResults && (
-          <ScrollColumn pinned={isWide && searchField}>
+        {/* Mounted while hidden, so that the first keystroke only updates the rows. */}
+        <Deferred isEnabled={!isShowingResults}>
+          <ScrollColumn pinned={isWide && searchField} isHidden={!isShowingResults}>
             <FoodResults foods={foods} onAdd={addFood} />
             <MissingFoodButtons query={query} target="draft" />
           </ScrollColumn>
-        )}
+        </Deferred>
         <ScrollColumn pinned={<DraftTotals />} isHidden={isShowingResultsOnly}>
           {children}
         </ScrollColumn>

@@ -8,7 +8,7 @@ import { FoodRow } from './FoodRow';
 export const SHORT_RESULT_COUNT = 12;
 
 /** The rows that fit above a phone's keyboard. */
-const VIEWPORT_ROW_COUNT = 5;
+export const VIEWPORT_RESULT_COUNT = 5;
 
 interface Props {
   foods: readonly Food[];
@@ -21,7 +21,7 @@ export function FoodResults({ foods, onAdd, target = 'draft' }: Props): ReactNod
   useFoodHandler(target, onAdd);
   if (foods.length === 0) return <Note>No food matches.</Note>;
   return (
-    <Card label="Search results" eagerCount={VIEWPORT_ROW_COUNT}>
+    <Card label="Search results" eagerCount={VIEWPORT_RESULT_COUNT}>
       {foods.map((food, index) => (
         // Keyed by index, so that a keystroke updates the rows and does not remount them.
         <FoodRow key={index} food={food} onAdd={onAdd} />

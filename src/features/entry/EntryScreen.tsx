@@ -9,7 +9,6 @@ import { WEEKDAY_NAMES } from '../../core/time/calendar';
 import { usePlan } from '../../data/hooks';
 import type { ScreenProps } from '../../navigation/routes';
 import { IconButton } from '../../ui/Button';
-import { Deferred } from '../../ui/Deferred';
 import { useFormat } from '../../ui/format';
 import { Row, SwitchRow } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
@@ -18,7 +17,7 @@ import { openMenu } from '../../ui/sheet/dialogs';
 import { Text } from '../../ui/Text';
 import { WarningsNotice } from '../../ui/WarningsNotice';
 import { NotFoundScreen } from '../common/NotFoundScreen';
-import { PlateSection } from './PlateSection';
+import { PlateList } from './PlateList';
 import { PortionStepper } from './PortionStepper';
 import { PotSection } from './PotSection';
 import { useEntryActions } from './useEntryActions';
@@ -61,7 +60,7 @@ function PortionSection({ served }: { served: ServedEntry }): ReactNode {
 }
 
 function ScaledView({ served }: { served: ServedEntry }): ReactNode {
-  const { entry, meal, plates } = served;
+  const { entry, meal } = served;
   const navigation = useNavigation();
   const format = useFormat();
   const warnings = listEntryWarnings(meal, usePlan());
@@ -93,11 +92,7 @@ function ScaledView({ served }: { served: ServedEntry }): ReactNode {
       <WarningsNotice warnings={warnings} />
       <PortionSection served={served} />
       <PotSection served={served} />
-      {plates.map((plate, index) => (
-        <Deferred key={plate.person.id} isEnabled={index > 0}>
-          <PlateSection served={served} plate={plate} />
-        </Deferred>
-      ))}
+      <PlateList served={served} />
       {meal.method !== '' && (
         <Section title="Method" padded>
           <Text selectable>{meal.method}</Text>

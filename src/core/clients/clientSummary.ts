@@ -3,8 +3,11 @@ import type { Measurement } from '../people/measurement';
 import { type Point, seriesOf } from '../people/series';
 import { computeWeeklyChange } from '../people/trend';
 import type { Plan } from '../plan/plan';
-import { computeRecentAdherence, type RecentAdherence } from '../supplements/adherence';
-import type { DayLog } from '../supplements/dayLog';
+import {
+  computeRecentAdherence,
+  type PersonMarks,
+  type RecentAdherence,
+} from '../supplements/adherence';
 import type { Format } from '../text/format';
 import type { LocalDate } from '../time/calendar';
 
@@ -18,22 +21,20 @@ export interface ClientSummary {
 }
 
 /** The dated records of one person. */
-interface PersonRecords {
-  personId: string;
+interface PersonRecords extends PersonMarks {
   measurements: readonly Measurement[];
-  dayLogs: readonly DayLog[];
 }
 
 export function summarizeClient(
   plan: Plan,
-  { personId, measurements, dayLogs }: PersonRecords,
+  { measurements, ...personMarks }: PersonRecords,
   today: LocalDate,
 ): Omit<ClientSummary, 'decisionCount'> {
   const weights = seriesOf(measurements, 'weight');
   return {
     lastWeighIn: weights.at(-1) ?? null,
     trendKgPerWeek: computeWeeklyChange(weights)?.perWeek ?? null,
-    adherence: computeRecentAdherence(plan, dayLogs, personId, today),
+    adherence: computeRecentAdherence(plan, personMarks, today),
   };
 }
 

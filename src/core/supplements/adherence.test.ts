@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 import { anEntry, aPerson, aPlan, aSupplement, NOW } from '../../../test/builders';
-import { adherenceByWeek, computeRecentAdherence } from './adherence';
+import { adherenceByWeek, computeRecentAdherence, indexSupplementEditDates } from './adherence';
 import { markItems, mergeDayLogs } from './dayLog';
 import { buildTimeline } from './timeline';
 
@@ -29,6 +29,12 @@ const firstWeek = [
   markDay('2027-01-14', 'done', 'done'),
 ];
 
+const createMarks = (dayLogs, personId = 'ann', versions = []) => ({
+  personId,
+  dayLogs,
+  editDateBySupplementId: indexSupplementEditDates(versions),
+});
+
 it('counts marks week by week, with the empty weeks between', () => {
   const logs = [markDay('2027-01-25', 'done'), ...firstWeek, markDay('2027-01-05', 'open')];
   expect(adherenceByWeek(logs, 'ann', '2027-01-31')).toEqual([
@@ -40,7 +46,7 @@ it('counts marks week by week, with the empty weeks between', () => {
 });
 
 it('holds skipped and unmarked doses against a client, but not the days since their last mark', () => {
-  expect(computeRecentAdherence(plan, firstWeek, 'ann', '2027-01-31')).toEqual({
+  expect(computeRecentAdherence(plan, createMarks(firstWeek), '2027-01-31')).toEqual({
     pct: 60,
     done: 3,
     planned: 5,
@@ -49,10 +55,31 @@ it('holds skipped and unmarked doses against a client, but not the days since th
 });
 
 it('gives no figure for marks that span fewer than three days', () => {
-  expect(computeRecentAdherence(plan, firstWeek.slice(0, 2), 'ann', '2027-01-31')).toBeNull();
+  expect(computeRecentAdherence(plan, createMarks(firstWeek.slice(0, 2)), '2027-01-31')).toBeNull();
 });
 
 it('gives no figure without a mark in the past four weeks', () => {
-  expect(computeRecentAdherence(plan, firstWeek, 'ann', '2027-02-11')).toBeNull();
-  expect(computeRecentAdherence(plan, firstWeek, 'ben', '2027-01-31')).toBeNull();
+  expect(computeRecentAdherence(plan, createMarks(firstWeek), '2027-02-11')).toBeNull();
+  expect(computeRecentAdherence(plan, createMarks(firstWeek, 'ben'), '2027-01-31')).toBeNull();
+});
+
+it('does not count a meal as missed on a day when the one that it replaced was eaten', () => {
+  const replannedPlan = { ...plan, entries: [anEntry({ id: 'new-entry' })] };
+  expect(computeRecentAdherence(replannedPlan, createMarks(firstWeek), '2027-01-31')).toMatchObject(
+    { done: 3, planned: 5 },
+  );
+});
+
+it('does not count the days of a pause that has ended as missed', () => {
+  const resumedVersion = {
+    kind: 'supplement',
+    id: 'creatine',
+    replaces: ['created', 'paused'],
+    editedAt: '2027-01-14T12:00:00.000Z',
+  };
+  const logs = [markDay('2027-01-11', 'done', 'done', 'done'), markDay('2027-01-14', 'done')];
+  // Monday's meal and Thursday's dose. The doses before Thursday are left out, taken or not.
+  expect(
+    computeRecentAdherence(plan, createMarks(logs, 'ann', [resumedVersion]), '2027-01-31'),
+  ).toMatchObject({ done: 2, planned: 2 });
 });

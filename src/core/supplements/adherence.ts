@@ -1,9 +1,16 @@
-import { dropRightWhile, dropWhile, groupBy } from 'es-toolkit/array';
+import { dropRightWhile, dropWhile, groupBy, sortBy } from 'es-toolkit/array';
 import { range } from 'es-toolkit/math';
-import { addDays, daysBetween, type LocalDate } from '../time/calendar';
+import { getShownVersions, type Version } from '../records/version';
+import { addDays, daysBetween, type LocalDate, localDateOf } from '../time/calendar';
 import { mondayOf } from './cycle';
-import type { DayLog, Mark, Markable } from './dayLog';
-import { buildTimeline, type TimelinePlan } from './timeline';
+import { type DayLog, type Mark, type Markable, parseSupplementId } from './dayLog';
+import {
+  buildTimeline,
+  type MealRow,
+  mergeWithMarks,
+  type TimelinePlan,
+  type TimelineRow,
+} from './timeline';
 
 const RECENT_DAYS = 28;
 
@@ -25,6 +32,13 @@ export interface RecentAdherence {
   planned: number;
   /** The day of the last mark, where the period ends. */
   lastDate: LocalDate;
+}
+
+export interface PersonMarks {
+  personId: string;
+  dayLogs: readonly DayLog[];
+  /** From `indexSupplementEditDates`. */
+  editDateBySupplementId: ReadonlyMap<string, LocalDate>;
 }
 
 /** Oldest first, from the first week with a mark to this one, empty weeks between included. */
@@ -58,22 +72,57 @@ export function recentAdherenceFrom(today: LocalDate): LocalDate {
   return addDays(today, 1 - RECENT_DAYS);
 }
 
+/** Meals are as planned now. A mark of a meal that has left the day stands for one of them. */
+function listMealItems(rows: readonly TimelineRow[], personId: string): Markable[] {
+  const mealRows = rows.filter((row) => row.kind === 'meal');
+  const listOwnItems = (selectedRows: readonly MealRow[]): Markable[] =>
+    selectedRows.flatMap(({ eaters }) => eaters.filter((item) => item.personId === personId));
+  return mergeWithMarks(
+    listOwnItems(mealRows.filter(({ served }) => served !== null)),
+    listOwnItems(mealRows).filter(({ state }) => state !== 'open'),
+  );
+}
+
+/** Before its last edit a supplement may have been paused or had other times, so it is left out. */
+function listDoseItems(
+  rows: readonly TimelineRow[],
+  { personId, editDateBySupplementId }: PersonMarks,
+): Markable[] {
+  return rows
+    .filter((row) => row.kind === 'dose')
+    .map(({ item }) => item)
+    .filter((item) => item.personId === personId)
+    .filter(({ date, key }) => date >= (editDateBySupplementId.get(parseSupplementId(key)) ?? ''));
+}
+
+/** The date of the last edit, for each supplement that has changed since it was created. */
+export function indexSupplementEditDates(versions: readonly Version[]): Map<string, LocalDate> {
+  return new Map(
+    getShownVersions(versions, 'supplement')
+      .filter(({ replaces }) => replaces.length > 0)
+      .map(({ id, editedAt }) => [id, localDateOf(new Date(editedAt))]),
+  );
+}
+
 /**
  * Meals eaten and doses taken out of those planned, between a person's first and last mark of the
  * past four weeks. A client's file ends where it was sent, so the days since are not misses.
  */
 export function computeRecentAdherence(
   plan: TimelinePlan,
-  logs: readonly DayLog[],
-  personId: string,
+  personMarks: PersonMarks,
   today: LocalDate,
 ): RecentAdherence | null {
+  const { personId, dayLogs } = personMarks;
   const from = recentAdherenceFrom(today);
-  const recent = logs.filter((log) => log.personId === personId && log.date >= from);
-  const items = range(recent.length === 0 ? 0 : RECENT_DAYS)
-    .flatMap((day) => buildTimeline(plan, addDays(from, day), recent).rows)
-    .flatMap((row) => (row.kind === 'meal' ? row.eaters : row.kind === 'dose' ? [row.item] : []))
-    .filter((item) => item.personId === personId);
+  const recent = dayLogs.filter((log) => log.personId === personId && log.date >= from);
+  const items = range(recent.length === 0 ? 0 : RECENT_DAYS).flatMap((day) => {
+    const { rows } = buildTimeline(plan, addDays(from, day), recent);
+    return sortBy(
+      [...listDoseItems(rows, personMarks), ...listMealItems(rows, personId)],
+      ['time'],
+    );
+  });
   const isOpen = ({ state }: Markable): boolean => state === 'open';
   const counted = dropRightWhile(dropWhile(items, isOpen), isOpen);
   const firstDate = counted[0]?.date;

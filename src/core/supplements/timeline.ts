@@ -82,7 +82,10 @@ function listMarkedByKind(log: DayLog, kind: Mark['kind']): Markable[] {
  * The marks, and what is still open. A mark whose time has left the schedule stands for the
  * nearest open time, so that moving a dose already taken does not ask for it again.
  */
-function mergeWithMarks(planned: readonly Markable[], marked: readonly Markable[]): Markable[] {
+export function mergeWithMarks(
+  planned: readonly Markable[],
+  marked: readonly Markable[],
+): Markable[] {
   const plannedKeys = new Set(planned.map(({ key }) => key));
   const open = new Set(planned.filter(({ state }) => state === 'open'));
   const getMinutes = ({ time }: Markable): number => minutesOf(time ?? START_OF_DAY);

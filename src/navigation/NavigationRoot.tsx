@@ -1,4 +1,4 @@
-import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer, type NavigationState } from '@react-navigation/native';
 import { type ReactNode, useEffect } from 'react';
 import { enableScreens } from 'react-native-screens';
 import { joinDetails } from '../core/text/details';
@@ -6,13 +6,14 @@ import { blockDoubleTap } from '../ui/DoubleTapGuard';
 import { closeAllSheets } from '../ui/sheet/sheets';
 import { useTheme } from '../ui/theme';
 import { LINKING } from './linking';
-import { navigationRef } from './navigationRef';
+import { navigationRef, openPendingTab } from './navigationRef';
 
 function formatDocumentTitle(options: { title?: string } | undefined): string {
   return joinDetails([options?.title, 'Meal Supplement Planner']);
 }
 
-function handleRouteChange(): void {
+function handleRouteChange(state: NavigationState | undefined): void {
+  openPendingTab(state);
   // The browser's Back button works under an open sheet.
   closeAllSheets();
   blockDoubleTap();

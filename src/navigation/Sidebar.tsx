@@ -9,7 +9,7 @@ import { Tappable } from '../ui/Tappable';
 import { Text } from '../ui/Text';
 import { themedStyles } from '../ui/theme';
 import { radius, space, TOUCH_SIZE } from '../ui/tokens';
-import { navigationRef, openAboveTabs, openTab } from './navigationRef';
+import { navigationRef, openAboveTabs, openTabAfterPop } from './navigationRef';
 import { TABS } from './screens';
 
 function subscribeToRoute(listener: () => void): () => void {
@@ -74,7 +74,7 @@ export function Sidebar(): ReactNode {
               title={name}
               icon={icon}
               isCurrent={name === currentName}
-              onPress={() => openTab(name)}
+              onPress={() => openTabAfterPop(name)}
             />
           ))}
         </Stack>

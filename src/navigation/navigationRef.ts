@@ -1,4 +1,4 @@
-import { createNavigationContainerRef } from '@react-navigation/native';
+import { createNavigationContainerRef, type NavigationState } from '@react-navigation/native';
 import type { RouteParams, TabName } from './routes';
 
 export const navigationRef = createNavigationContainerRef<RouteParams>();
@@ -6,6 +6,25 @@ export const navigationRef = createNavigationContainerRef<RouteParams>();
 /** Pops every pushed screen and shows the tab `name`. */
 export function openTab(name: TabName): void {
   navigationRef.navigate('Tabs', { screen: name }, { pop: true });
+}
+
+/**
+ * Like `openTab`, but pops first and switches tabs in `openPendingTab`. As one change, it would
+ * replace the previous tab's entry in a browser's history. `name` travels as a route parameter,
+ * so that it is dropped if a form refuses to close.
+ */
+export function openTabAfterPop(name: TabName): void {
+  if (navigationRef.getRootState()?.routes.length === 1) openTab(name);
+  else navigationRef.navigate('Tabs', { state: undefined, pendingTab: name }, { pop: true });
+}
+
+export function openPendingTab(state: NavigationState | undefined): void {
+  const params = state?.routes[0]?.params as RouteParams['Tabs'];
+  const name = params?.pendingTab;
+  if (!name) return;
+  // The history records the state in an earlier microtask, and must not record the parameter.
+  navigationRef.navigate('Tabs');
+  queueMicrotask(() => openTab(name));
 }
 
 /**

@@ -9,7 +9,8 @@ export type FoodTarget = 'draft' | 'picker';
 /** Parameters are part of the browser's URL, so they hold ids and never records. */
 export type RouteParams = {
   Onboarding: undefined;
-  Tabs: NavigatorScreenParams<Record<TabName, undefined>> | undefined;
+  /** `pendingTab` is set by `openTabAfterPop`. */
+  Tabs: (NavigatorScreenParams<Record<TabName, undefined>> & { pendingTab?: TabName }) | undefined;
   Entry: { entryId: string };
   /** Adds a meal to `day`, or replaces the meal of `entryId`. */
   PickMeal: { day: Weekday; time?: LocalTime; entryId?: string };

@@ -66,6 +66,28 @@ test('the browser’s Back button returns to the previous sidebar screen', async
   await expect(app.getRow('Ann')).toBeVisible();
 });
 
+test('Back stays in the app after a tab was chosen from a sidebar screen', async ({
+  app,
+  page,
+}) => {
+  await app.openTab('Family');
+  await app.openTab('Meals');
+  await expect(page).toHaveURL('/meals');
+  await page.goBack();
+
+  await expect(app.screen.getByRole('heading', { name: 'Week' })).toBeVisible();
+  await expect(page).toHaveURL('/');
+});
+
+test('discarding a form opens the tab that was chosen', async ({ app, page }) => {
+  await app.openTab('Requirements');
+  await app.getField('Weight (kg)').fill('80');
+  await page.getByRole('navigation').getByText('Foods').click();
+  await app.tapButton('Discard', app.sheet);
+
+  await expect(page).toHaveURL('/foods');
+});
+
 test('a sidebar link asks before it leaves a form with unsaved input', async ({ app, page }) => {
   await app.openTab('Requirements');
   await app.getField('Weight (kg)').fill('80');

@@ -93,3 +93,14 @@ test('scheduled and extra glasses both count towards the water target', async ({
 
   await expect(app.screen).toContainText('2 of 8 glasses');
 });
+
+test('a dose in another unit converts the stock after a question', async ({ app }) => {
+  await app.completeOnboarding();
+  await createSupplement(app, { Name: 'Creatine', Dose: '5', Unit: 'g', 'Stock (g)': '280' });
+  await app.getRow('Creatine').tap();
+  await fillFields(app, { Dose: '3000 mg' });
+  await app.tapButton('Save');
+  await app.tapButton('280,000 mg', app.sheet);
+
+  await expect(app.getRow('Creatine')).toContainText('About 280,000 mg left');
+});

@@ -18,6 +18,7 @@ import { useFormat } from '../../ui/format';
 import { confirmAction } from '../../ui/sheet/dialogs';
 import { useToday } from '../common/useClock';
 import { useCommit } from '../common/useCommit';
+import { askAboutNutrients, askAboutStock } from './doseQuestions';
 
 interface SupplementFormState {
   form: Form<SupplementFields>;
@@ -58,6 +59,12 @@ export function useSupplementForm(supplement: Supplement): SupplementFormState {
     setUnit(inputs.unit);
   }
 
+  async function askAboutDoseChange(edited: Supplement): Promise<Supplement | null> {
+    const context = { before: supplement, today, format };
+    const withNutrients = await askAboutNutrients({ ...context, edited });
+    return withNutrients && askAboutStock({ ...context, edited: withNutrients });
+  }
+
   async function confirmUpperLimits(edited: Supplement): Promise<boolean> {
     const warnings = listSupplementExcesses(plan, edited, today).map((excess) =>
       describeExcess(excess, format),
@@ -87,8 +94,8 @@ export function useSupplementForm(supplement: Supplement): SupplementFormState {
         if (values.endDate !== null && values.endDate < values.startDate) {
           return form.setError('endDate', 'End date must not be before the start date');
         }
-        const edited = buildSupplement(values);
-        if (!(await confirmUpperLimits(edited))) return;
+        const edited = await askAboutDoseChange(buildSupplement(values));
+        if (!edited || !(await confirmUpperLimits(edited))) return;
         if (await commitAction([put('supplement', edited, lineage)])) onSaved(edited);
       });
     },

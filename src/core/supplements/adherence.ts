@@ -7,7 +7,7 @@ import { type DayLog, type Mark, type Markable, parseSupplementId } from './dayL
 import {
   buildTimeline,
   type MealRow,
-  mergeWithMarks,
+  omitReplacedItems,
   type TimelinePlan,
   type TimelineRow,
 } from './timeline';
@@ -77,10 +77,9 @@ function listMealItems(rows: readonly TimelineRow[], personId: string): Markable
   const mealRows = rows.filter((row) => row.kind === 'meal');
   const listOwnItems = (selectedRows: readonly MealRow[]): Markable[] =>
     selectedRows.flatMap(({ eaters }) => eaters.filter((item) => item.personId === personId));
-  return mergeWithMarks(
-    listOwnItems(mealRows.filter(({ served }) => served !== null)),
-    listOwnItems(mealRows).filter(({ state }) => state !== 'open'),
-  );
+  const plannedItems = listOwnItems(mealRows.filter(({ served }) => served !== null));
+  const removedItems = listOwnItems(mealRows.filter(({ served }) => served === null));
+  return [...removedItems, ...omitReplacedItems(plannedItems, removedItems)];
 }
 
 /** Before its last edit a supplement may have been paused or had other times, so it is left out. */

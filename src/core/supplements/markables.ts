@@ -33,18 +33,22 @@ export function getPlateAmount({ amount }: Plate): number {
   return round(amount, 2);
 }
 
+/** Until its day `isPast`, a skipped meal can still be replaced or moved, so it follows the plan. */
 export function getPlateItem(
   log: DayLog,
   { entry, meal, unit }: ServedEntry,
   plate: Plate,
+  isPast: boolean,
 ): Markable {
-  return resolveItem(log, markKeys.meal(entry.id), {
+  const planned: Planned = {
     kind: 'meal',
     time: entry.time,
     name: meal.name,
     amount: getPlateAmount(plate),
     unit,
-  });
+  };
+  const item = resolveItem(log, markKeys.meal(entry.id), planned);
+  return item.state === 'skipped' && !isPast ? { ...item, ...planned } : item;
 }
 
 export function getDoseItem(log: DayLog, supplement: Supplement, time: LocalTime): Markable {

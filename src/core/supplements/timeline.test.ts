@@ -64,6 +64,24 @@ it('keeps marks as they were made after renaming and retiming, and asks for noth
   ]);
 });
 
+it.each([
+  ['as it is planned now', false, '14:00 Bowl 3 blocks skipped'],
+  ['of a past day as it was marked', true, '12:30 Meal D 3 blocks skipped'],
+])('shows a skipped meal %s', (_, isPast, expected) => {
+  const edited = aPlan({ meals: [aMeal({ name: 'Bowl' })], entries: [anEntry({ time: '14:00' })] });
+  const logs = mergeChanges(...markItems([lunch], 'skipped', now));
+  expect(describeRows(edited, MONDAY, logs, { isPast })).toEqual([expected]);
+});
+
+it('asks again for a skipped dose that is moved', () => {
+  const edited = aPlan({ supplements: [{ ...creatine, times: ['18:00'] }] });
+  const logs = mergeChanges(...markItems([morningDose], 'skipped', now));
+  expect(describeRows(edited, MONDAY, logs)).toEqual([
+    '08:00 Creatine 5 g skipped',
+    '18:00 Creatine 5 g open',
+  ]);
+});
+
 it('keeps the marks of what has been deleted, until they are undone', () => {
   expect(describeRows(aPlan(), MONDAY, morningDone)).toEqual(MORNING);
   const { rows } = buildTimeline(aPlan(), MONDAY, morningDone);

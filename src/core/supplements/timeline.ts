@@ -1,4 +1,4 @@
-import { groupBy, minBy, sortBy } from 'es-toolkit/array';
+import { differenceBy, groupBy, minBy, sortBy } from 'es-toolkit/array';
 import type { Plan } from '../plan/plan';
 import { type Household, serveDay, type ServedEntry } from '../plan/serve';
 import { type LocalDate, type LocalTime, minutesOf, weekdayOf } from '../time/calendar';
@@ -78,22 +78,31 @@ function listMarkedByKind(log: DayLog, kind: Mark['kind']): Markable[] {
   return listMarkedItems(log).filter((item) => item.kind === kind);
 }
 
-/**
- * The marks, and what is still open. A mark whose time has left the schedule stands for the
- * nearest open time, so that moving a dose already taken does not ask for it again.
- */
-export function mergeWithMarks(
+/** `planned` without the open item that is nearest in time to each of `replacements`. */
+export function omitReplacedItems(
   planned: readonly Markable[],
-  marked: readonly Markable[],
+  replacements: readonly Markable[],
 ): Markable[] {
-  const plannedKeys = new Set(planned.map(({ key }) => key));
-  const open = new Set(planned.filter(({ state }) => state === 'open'));
   const getMinutes = ({ time }: Markable): number => minutesOf(time ?? START_OF_DAY);
-  for (const moved of marked.filter(({ key }) => !plannedKeys.has(key))) {
-    const nearest = minBy([...open], (item) => Math.abs(getMinutes(item) - getMinutes(moved)));
-    if (nearest) open.delete(nearest);
+  const remaining = new Set(planned);
+  for (const replacement of replacements) {
+    const openItems = [...remaining].filter(({ state }) => state === 'open');
+    const nearest = minBy(openItems, (item) =>
+      Math.abs(getMinutes(item) - getMinutes(replacement)),
+    );
+    if (nearest) remaining.delete(nearest);
   }
-  return [...marked, ...open];
+  return [...remaining];
+}
+
+/**
+ * Adds the marks whose time has left the schedule. Moving a dose that was taken does not ask for
+ * it again, and moving one that was skipped does.
+ */
+function mergeWithMarks(planned: readonly Markable[], marked: readonly Markable[]): Markable[] {
+  const moved = differenceBy(marked, planned, ({ key }) => key);
+  const movedDone = moved.filter(({ state }) => state === 'done');
+  return [...moved, ...omitReplacedItems(planned, movedDone)];
 }
 
 function listSupplementRows(plan: TimelinePlan, log: DayLog): TimelineRow[] {
@@ -131,7 +140,12 @@ function listWaterRows({ water }: TimelinePlan, log: DayLog): WaterRow[] {
   ).map((item) => ({ kind: 'water', ...createRow(item) }));
 }
 
-function listMealRows(plan: TimelinePlan, date: LocalDate, logs: readonly DayLog[]): MealRow[] {
+function listMealRows(
+  plan: TimelinePlan,
+  date: LocalDate,
+  logs: readonly DayLog[],
+  isPast: boolean,
+): MealRow[] {
   const { entries } = serveDay(plan, weekdayOf(date));
   const plannedKeys = new Set(entries.map(({ entry }) => markKeys.meal(entry.id)));
   const unplanned = logs
@@ -145,7 +159,7 @@ function listMealRows(plan: TimelinePlan, date: LocalDate, logs: readonly DayLog
     ...entries.map((served) => ({
       served,
       eaters: served.plates.map((plate) =>
-        getPlateItem(getDayLog(logs, plate.person.id, date), served, plate),
+        getPlateItem(getDayLog(logs, plate.person.id, date), served, plate, isPast),
       ),
     })),
   ].flatMap(({ served, eaters }) =>
@@ -158,6 +172,7 @@ export function buildTimeline(
   plan: TimelinePlan,
   date: LocalDate,
   logs: readonly DayLog[],
+  { isPast = false } = {},
 ): Timeline {
   const dayLogs = plan.persons.map(({ id }) => getDayLog(logs, id, date));
   // The water schedule is the plan's, and its marks are the primary person's, who is listed first.
@@ -165,7 +180,7 @@ export function buildTimeline(
   const rows = [
     ...dayLogs.flatMap((log) => listSupplementRows(plan, log)),
     ...(primaryLog ? listWaterRows(plan, primaryLog) : []),
-    ...listMealRows(plan, date, dayLogs),
+    ...listMealRows(plan, date, dayLogs, isPast),
   ];
   const glasses = primaryLog ? listMarkedByKind(primaryLog, 'water') : [];
   return {
@@ -187,6 +202,10 @@ export function getRowState(row: MarkableRow): ItemState {
   const states = listRowItems(row).map(({ state }) => state);
   if (states.includes('open')) return 'open';
   return states.includes('done') ? 'done' : 'skipped';
+}
+
+export function hasMixedStates(row: MarkableRow): boolean {
+  return new Set(listRowItems(row).map(({ state }) => state)).size > 1;
 }
 
 /** Whether the plan no longer has the name or an amount that `row` was marked with. */

@@ -1,6 +1,6 @@
 import { expect, it } from 'vitest';
 import { aSupplement, format } from '../../../test/builders';
-import { describeCycle, describeStock, formatAmount } from './wording';
+import { describeCycle, describeRowState, describeStock, formatAmount } from './wording';
 
 it.each([
   [2, 'capsule', '2 capsules'],
@@ -29,4 +29,16 @@ it.each([
 ])('describes 50 g of stock at 5 g a dose on %s', (today, expected) => {
   const supplement = aSupplement({ stock: { amount: 50, countedOn: '2027-01-11' } });
   expect(describeStock(supplement, today, format)).toMatch(expected);
+});
+
+it.each([
+  [['open', 'open'], undefined],
+  [['done', 'done'], 'Eaten'],
+  [['done', 'open'], '1 of 2 eaten'],
+  [['skipped', 'done', 'skipped'], '1 of 3 eaten'],
+  [['skipped', 'open'], '1 of 2 skipped'],
+])('describes a family meal marked %j as %s', (states, expected) => {
+  expect(describeRowState({ kind: 'meal', eaters: states.map((state) => ({ state })) })).toBe(
+    expected,
+  );
 });

@@ -5,6 +5,7 @@ import { type Cycle, type CycleState, statusOn } from './cycle';
 import type { ItemState, Mark } from './dayLog';
 import { stockOn } from './stock';
 import type { Supplement } from './supplement';
+import { getRowState, hasMixedStates, listRowItems, type MarkableRow } from './timeline';
 
 const AMOUNT_DECIMALS = 3;
 
@@ -22,6 +23,16 @@ const DONE_LABELS: Record<Mark['kind'], string> = { meal: 'Eaten', dose: 'Taken'
 
 export function getStateLabel(kind: Mark['kind'], state: ItemState): string {
   return { done: DONE_LABELS[kind], skipped: 'Skipped', open: 'Not yet' }[state];
+}
+
+/** "Eaten", or "1 of 2 eaten" where the items differ. Undefined while none is marked. */
+export function describeRowState(row: MarkableRow): string | undefined {
+  const items = listRowItems(row);
+  const state = getRowState(row);
+  if (!hasMixedStates(row)) return state === 'open' ? undefined : getStateLabel(row.kind, state);
+  const shownState = items.some((item) => item.state === 'done') ? 'done' : 'skipped';
+  const count = items.filter((item) => item.state === shownState).length;
+  return `${count} of ${items.length} ${getStateLabel(row.kind, shownState).toLowerCase()}`;
 }
 
 /** The singular or plural of a known count unit. Any other `unit` is returned as typed. */

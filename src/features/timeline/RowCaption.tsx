@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
-import { getRowState, type MarkableRow } from '../../core/supplements/timeline';
-import { getStateLabel } from '../../core/supplements/wording';
+import type { MarkableRow } from '../../core/supplements/timeline';
+import { describeRowState } from '../../core/supplements/wording';
 import { joinDetails } from '../../core/text/details';
 import { useFormat } from '../../ui/format';
 import { Text } from '../../ui/Text';
@@ -21,8 +21,7 @@ interface Props {
 /** "12:30 · Eaten · Lunch". It is one line, so that a mark never changes the row's height. */
 export function RowCaption({ row, isNext, labels = [] }: Props): ReactNode {
   const format = useFormat();
-  const state = getRowState(row);
-  const statusLabel = state === 'open' ? isNext && 'Up next' : getStateLabel(row.kind, state);
+  const statusLabel = describeRowState(row) ?? (isNext && 'Up next');
   return (
     <Text variant="label" color={isNext ? 'accent' : 'quiet'} numberOfLines={1}>
       {joinDetails([format.time(row.time), statusLabel, ...labels])}

@@ -1,7 +1,12 @@
 import Check from 'lucide-react-native/icons/check';
 import CircleSlash from 'lucide-react-native/icons/circle-slash';
 import Undo2 from 'lucide-react-native/icons/undo-2';
-import { getRowState, listRowItems, type MarkableRow } from '../../core/supplements/timeline';
+import {
+  getRowState,
+  hasMixedStates,
+  listRowItems,
+  type MarkableRow,
+} from '../../core/supplements/timeline';
 import { getStateLabel } from '../../core/supplements/wording';
 import type { RowAction } from '../../ui/SwipeRow';
 import { useMarkItems } from './useMarkItems';
@@ -19,10 +24,12 @@ export function useMarkActions(
   const items = listRowItems(row);
   // In a partly marked row, the items that already have a mark keep it.
   const targetItems = state === 'open' ? items.filter((item) => item.state === 'open') : items;
+  // Marks that were set one by one would be tedious to set again.
+  const undoMessage = state !== 'open' && hasMixedStates(row) ? 'Changed all the marks' : undefined;
   const clearAction = {
     label: 'Undo the mark',
     icon: Undo2,
-    onPress: () => setMarks(items, 'open'),
+    onPress: () => setMarks(items, 'open', undoMessage),
   };
   const doneAction = {
     label: getStateLabel(row.kind, 'done'),
@@ -32,7 +39,7 @@ export function useMarkActions(
   const skipAction = {
     label: 'Skip',
     icon: CircleSlash,
-    onPress: () => setMarks(targetItems, 'skipped'),
+    onPress: () => setMarks(targetItems, 'skipped', undoMessage),
   };
   return {
     toggleDone: state === 'done' ? clearAction : doneAction,

@@ -5,8 +5,9 @@ import { useCommit } from '../common/useCommit';
 /** Returns the function that commits marks to the plan `planId`, by default the open plan. */
 export function useMarkItems(
   planId?: string,
-): (items: readonly Markable[], state: ItemState) => Promise<boolean> {
+): (items: readonly Markable[], state: ItemState, undoMessage?: string) => Promise<boolean> {
   const commitAction = useCommit(planId);
   const { now } = useServices();
-  return (items, state) => commitAction(markItems(items, state, now()));
+  return (items, state, undoMessage) =>
+    commitAction(markItems(items, state, now()), { undoMessage });
 }

@@ -11,7 +11,8 @@ import { useToday } from '../common/useClock';
  */
 export function useTimeline(date: LocalDate): Timeline & { isLoaded: boolean } {
   const plan = usePlan();
-  const logs = useDatedRecords('dayLog', { from: addDays(useToday(), -1) });
-  const timeline = buildTimeline(plan, date, logs ?? []);
+  const today = useToday();
+  const logs = useDatedRecords('dayLog', { from: addDays(today, -1) });
+  const timeline = buildTimeline(plan, date, logs ?? [], { isPast: date < today });
   return { ...timeline, rows: groupDoseRows(timeline.rows), isLoaded: logs !== null };
 }

@@ -21,10 +21,11 @@ export function findServedEntry(household: Household, entryId: string): ServedEn
   return entry && serveDay(household, entry.day).entries.find((served) => served.entry === entry);
 }
 
-/** What the main stepper shows: `blockOverride`, or else the first adult's portion. */
-export function getAdultPortion({ entry, plates }: ServedEntry): number {
-  const plate = plates.find(({ person }) => !person.isChild && !(person.id in entry.portions));
-  return entry.blockOverride ?? (plate ?? plates[0])?.amount ?? 1;
+/** The portions that the main stepper sets: those of the adults without one of their own. */
+export function listSharedPortions({ entry, plates }: ServedEntry): number[] {
+  return plates
+    .filter(({ person }) => !person.isChild && !(person.id in entry.portions))
+    .map(({ amount }) => amount);
 }
 
 interface PortionStep {
@@ -41,7 +42,8 @@ export function stepPortion(
   const served = findServedEntry(household, entryId);
   if (!served) return [];
   const plate = served.plates.find(({ person }) => person.id === personId);
-  const currentAmount = plate?.amount ?? getAdultPortion(served);
+  const currentAmount = plate?.amount ?? listSharedPortions(served)[0];
+  if (currentAmount === undefined) return [];
   const amount = getNextPortion(currentAmount, direction);
   const edits = plate
     ? { portions: { ...served.entry.portions, [plate.person.id]: amount } }

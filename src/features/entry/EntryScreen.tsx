@@ -1,8 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import Ellipsis from 'lucide-react-native/icons/ellipsis';
-import RotateCcw from 'lucide-react-native/icons/rotate-ccw';
 import type { ReactNode } from 'react';
-import { findServedEntry, getAdultPortion, USUAL_PORTIONS } from '../../core/plan/editPortions';
+import { findServedEntry } from '../../core/plan/editPortions';
 import { listEntryWarnings } from '../../core/plan/mealWarnings';
 import type { ServedEntry } from '../../core/plan/serve';
 import { WEEKDAY_NAMES } from '../../core/time/calendar';
@@ -10,7 +9,7 @@ import { usePlan } from '../../data/hooks';
 import type { ScreenProps } from '../../navigation/routes';
 import { IconButton } from '../../ui/Button';
 import { useFormat } from '../../ui/format';
-import { Row, SwitchRow } from '../../ui/Row';
+import { SwitchRow } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
 import { openMenu } from '../../ui/sheet/dialogs';
@@ -18,46 +17,10 @@ import { Text } from '../../ui/Text';
 import { WarningsNotice } from '../../ui/WarningsNotice';
 import { NotFoundScreen } from '../common/NotFoundScreen';
 import { PlateList } from './PlateList';
-import { PortionStepper } from './PortionStepper';
+import { PortionSection } from './PortionSection';
 import { PotSection } from './PotSection';
 import { useEntryActions } from './useEntryActions';
 import { useUpdateEntry } from './useUpdateEntry';
-
-function PortionSection({ served }: { served: ServedEntry }): ReactNode {
-  const { entry, unit, plates } = served;
-  const updateEntry = useUpdateEntry(entry.id);
-  const recurrence = `every ${WEEKDAY_NAMES[entry.day]}`;
-  const isCustomised =
-    entry.blockOverride !== null || plates.some(({ person }) => person.id in entry.portions);
-  return (
-    <Section>
-      <Row
-        title={unit === 'blocks' ? 'Blocks' : 'Servings'}
-        detail={
-          plates.length > 1
-            ? `Sets one portion for all adults, ${recurrence}`
-            : `For this meal, ${recurrence}`
-        }
-        trailing={
-          <PortionStepper
-            entryId={entry.id}
-            personId={null}
-            label={unit}
-            amount={getAdultPortion(served)}
-          />
-        }
-      />
-      {isCustomised && (
-        <Row
-          title="Back to the usual portions"
-          icon={RotateCcw}
-          color="accent"
-          onPress={() => updateEntry(USUAL_PORTIONS)}
-        />
-      )}
-    </Section>
-  );
-}
 
 function ScaledView({ served }: { served: ServedEntry }): ReactNode {
   const { entry, meal } = served;

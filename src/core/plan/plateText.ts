@@ -53,11 +53,18 @@ export function formatWeightList(amounts: readonly FoodAmount[], format: Format)
 /** Up to this many plates have a line each. */
 const MAX_UNGROUPED_PLATE_COUNT = 4;
 
+const MAX_LISTED_NAME_COUNT = 3;
+
 export interface PlateLine {
-  /** "Ann", or "Ann and Bob, each". */
+  /** "Ann", "Ann and Bob, each" or "6 people, each". */
   label: string;
   /** Of one plate. */
   blocks: Macros;
+}
+
+function formatLineLabel(names: readonly string[]): string {
+  if (names.length > MAX_LISTED_NAME_COUNT) return `${names.length} people, each`;
+  return names.length > 1 ? `${listOf(names)}, each` : listOf(names);
 }
 
 /** In a large household, persons with equal portions share a line, so that a day stays short. */
@@ -70,7 +77,7 @@ export function listPlateLines(plates: readonly Plate[]): PlateLine[] {
     lines.set(key, { names: [...(lines.get(key)?.names ?? []), name], blocks });
   }
   return Array.from(lines.values(), ({ names, blocks }) => ({
-    label: names.length > 1 ? `${listOf(names)}, each` : listOf(names),
+    label: formatLineLabel(names),
     blocks,
   }));
 }

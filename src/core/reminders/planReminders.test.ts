@@ -192,6 +192,14 @@ inEachZone(({ skipped, repeated }) => {
   });
 });
 
+it('lists the doses of a reminder person by person', () => {
+  const plan = aPlan({
+    persons: [aPerson(), aPerson({ id: 'ben', name: 'Ben' })],
+    supplements: [aSupplement({ id: 'bens', personId: 'ben' }), aSupplement({ name: 'Zinc' })],
+  });
+  expect(planAt(plan).reminders[0].body).toBe('Zinc 5 g and Creatine 5 g for Ben');
+});
+
 it('makes one reminder of those with the same trigger, and says whose dose it is', () => {
   const plan = aPlan({
     persons: [aPerson(), aPerson({ id: 'ben', name: 'Ben' })],

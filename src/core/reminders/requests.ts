@@ -1,3 +1,4 @@
+import { sortBy } from 'es-toolkit/array';
 import { MEAL_TYPE_LABELS } from '../nutrition/meal';
 import type { Plan } from '../plan/plan';
 import { recordById } from '../records/recordById';
@@ -105,7 +106,8 @@ export function listDoseRequests(
   format: Format,
 ): ReminderRequest[] {
   const markedKeys = new Set(markedDoseKeys);
-  return supplements
+  // A reminder lists each person's doses together, the primary person's first.
+  return sortBy(supplements, [({ personId }) => persons.findIndex(({ id }) => id === personId)])
     .filter(({ notify }) => notify)
     .flatMap((supplement) => {
       const label = formatDoseLabel(supplement, persons, format);

@@ -3,13 +3,15 @@ import { type Pral, pralVerdict } from '../../core/nutrition/pral';
 import { useFormat } from '../../ui/format';
 import { Badge } from '../../ui/Notice';
 
+/** In words, because a signed figure would read as the meal's new PRAL. */
 export function PralChangeBadge({ change }: { change: Pral }): ReactNode {
   const format = useFormat();
   const verdict = pralVerdict(change);
-  const sign = change.mEq > 0 && verdict !== 'neutral' ? '+' : '';
+  const amountText = `${format.fixed(Math.abs(change.mEq), 1)} ${change.mEq < 0 ? 'lower' : 'higher'}`;
+  const text = verdict === 'neutral' ? 'Same PRAL' : `PRAL ${amountText}`;
   return (
     <Badge
-      text={`PRAL ${sign}${format.fixed(change.mEq, 1)}${change.partial ? ' partial' : ''}`}
+      text={change.partial ? `${text}, partial` : text}
       tone={verdict === 'alkaline' ? 'good' : 'neutral'}
     />
   );

@@ -1,4 +1,3 @@
-import { without } from 'es-toolkit/array';
 import { type ReactNode, useState } from 'react';
 import { copyDay } from '../../core/plan/editWeek';
 import { formatDays } from '../../core/plan/weekDays';
@@ -38,7 +37,8 @@ export function CopyDaySheet({ sourceDay }: { sourceDay: Weekday }): ReactNode {
       <DaysPicker
         label="Copy to"
         days={targetDays}
-        onChange={(days) => setTargetDays(without(days, sourceDay))}
+        disabledDay={sourceDay}
+        onChange={setTargetDays}
       />
     </Sheet>
   );

@@ -15,6 +15,7 @@ interface DayStripProps {
   label: string;
   role: 'tab' | 'radio' | 'checkbox';
   selectedDays: readonly Weekday[];
+  disabledDay?: Weekday;
   onPress: (day: Weekday) => void;
 }
 
@@ -23,10 +24,19 @@ const GROUP_ROLES = { tab: 'tablist', radio: 'radiogroup', checkbox: 'group' } a
 interface DayButtonProps extends DatedDay, Pick<DayStripProps, 'role'> {
   isToday: boolean;
   isSelected: boolean;
+  isDisabled: boolean;
   onPress: (day: Weekday) => void;
 }
 
-function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonProps): ReactNode {
+function DayButton({
+  day,
+  date,
+  role,
+  isToday,
+  isSelected,
+  isDisabled,
+  onPress,
+}: DayButtonProps): ReactNode {
   const styles = useStyles();
   const format = useFormat();
   const unselectedColor = isToday ? 'accent' : 'text';
@@ -36,6 +46,7 @@ function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonP
       role={role}
       aria-label={`${WEEKDAY_NAMES[day]} ${format.date(date, 'dayMonth')}${isToday ? ', today' : ''}`}
       {...(role === 'tab' ? { 'aria-selected': isSelected } : { 'aria-checked': isSelected })}
+      disabled={isDisabled}
       onPress={() => onPress(day)}
       style={[styles.day, isSelected && styles.selectedDay]}
     >
@@ -51,7 +62,13 @@ function DayButton({ day, date, role, isToday, isSelected, onPress }: DayButtonP
 }
 
 /** The seven days from today on, each with its date. */
-export function DayStrip({ label, role, selectedDays, onPress }: DayStripProps): ReactNode {
+export function DayStrip({
+  label,
+  role,
+  selectedDays,
+  disabledDay,
+  onPress,
+}: DayStripProps): ReactNode {
   const styles = useStyles();
   const today = useToday();
   const handlePress = useLatestCallback(onPress);
@@ -65,6 +82,7 @@ export function DayStrip({ label, role, selectedDays, onPress }: DayStripProps):
           role={role}
           isToday={date === today}
           isSelected={selectedDays.includes(day)}
+          isDisabled={day === disabledDay}
           onPress={handlePress}
         />
       ))}
@@ -72,16 +90,15 @@ export function DayStrip({ label, role, selectedDays, onPress }: DayStripProps):
   );
 }
 
-interface DaysPickerProps {
-  label: string;
+interface DaysPickerProps extends Pick<DayStripProps, 'label' | 'disabledDay'> {
   days: readonly Weekday[];
   onChange: (days: Weekday[]) => void;
 }
 
-export function DaysPicker({ label, days, onChange }: DaysPickerProps): ReactNode {
+export function DaysPicker({ days, onChange, ...stripProps }: DaysPickerProps): ReactNode {
   return (
     <DayStrip
-      label={label}
+      {...stripProps}
       role="checkbox"
       selectedDays={days}
       onPress={(day) => onChange(xor(days, [day]))}

@@ -1,16 +1,17 @@
 import { type ReactNode, useRef, useState } from 'react';
 import type { TextInput } from 'react-native';
 import type { Food } from '../../core/nutrition/food';
+import { isBarcodeQuery } from '../../core/products/barcode';
 import { Columns, ScrollColumn } from '../../ui/Columns';
 import { Deferred } from '../../ui/Deferred';
 import { useIsWide } from '../../ui/layout';
 import { Screen } from '../../ui/Screen';
 import { Stack } from '../../ui/Stack';
-import { FoodResults, SHORT_RESULT_COUNT, VIEWPORT_RESULT_COUNT } from '../foods/FoodResults';
+import { SHORT_RESULT_COUNT } from '../foods/FoodResults';
 import { FoodSearchField } from '../foods/FoodSearchField';
-import { MissingFoodButtons } from '../foods/MissingFoodButtons';
 import { useSearchFoods } from '../foods/useFoodSearch';
 import { DraftTotals } from './DraftTotals';
+import { SearchResults } from './SearchResults';
 import { useAddToDraft } from './useAddToDraft';
 
 interface Props {
@@ -41,7 +42,6 @@ export function CompilerLayout({
   // A phone has room for either the results or the meal.
   const isShowingResultsOnly = !isWide && hasQuery;
   const isShowingResults = isWide || hasQuery;
-  const foods = searchFoods(query, isShowingResults ? SHORT_RESULT_COUNT : VIEWPORT_RESULT_COUNT);
 
   function changeQuery(nextQuery: string): void {
     setQuery(nextQuery);
@@ -55,7 +55,11 @@ export function CompilerLayout({
     setQuery('');
   }
 
-  const [firstFood] = foods;
+  function addFirstResult(): void {
+    const [firstFood] = searchFoods(query, SHORT_RESULT_COUNT);
+    if (firstFood) addFood(firstFood);
+  }
+
   const searchField = (
     <FoodSearchField
       ref={searchRef}
@@ -63,7 +67,7 @@ export function CompilerLayout({
       label="Search foods to add"
       query={query}
       onChange={changeQuery}
-      onSubmit={isWide && hasQuery && firstFood ? () => addFood(firstFood) : undefined}
+      onSubmit={isWide && hasQuery && !isBarcodeQuery(query) ? addFirstResult : undefined}
     />
   );
   return (
@@ -87,8 +91,7 @@ export function CompilerLayout({
         {/* Mounted while hidden, so that the first keystroke only updates the rows. */}
         <Deferred isEnabled={!isShowingResults}>
           <ScrollColumn pinned={isWide && searchField} isHidden={!isShowingResults}>
-            <FoodResults foods={foods} onAdd={addFood} />
-            <MissingFoodButtons query={query} target="draft" />
+            <SearchResults query={query} isHidden={!isShowingResults} onAdd={addFood} />
           </ScrollColumn>
         </Deferred>
         <ScrollColumn pinned={<DraftTotals />} isHidden={isShowingResultsOnly}>

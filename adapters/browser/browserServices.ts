@@ -1,4 +1,5 @@
 import { selectionAsync } from 'expo-haptics';
+import { enableScreens } from 'react-native-screens';
 import type { Secrets, Services } from '../../src/services/services';
 import { createCommonServices } from '../common/commonServices';
 import { browserFiles } from './files';
@@ -24,6 +25,8 @@ function guardUnload(): () => void {
 }
 
 export function createBrowserServices(): Services {
+  // Off by default in a browser, which leaves inactive tabs reachable by keyboard.
+  enableScreens();
   addPageStyles();
   addKeyboardListeners();
   document.addEventListener('wheel', scrollListFromMargin, { passive: true });

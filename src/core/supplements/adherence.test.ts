@@ -70,16 +70,29 @@ it('does not count a meal as missed on a day when the one that it replaced was e
   );
 });
 
+const createEditedVersion = (date) => ({
+  kind: 'supplement',
+  id: 'creatine',
+  replaces: ['created'],
+  editedAt: `${date}T12:00:00.000Z`,
+});
+
 it('does not count the days of a pause that has ended as missed', () => {
-  const resumedVersion = {
-    kind: 'supplement',
-    id: 'creatine',
-    replaces: ['created', 'paused'],
-    editedAt: '2027-01-14T12:00:00.000Z',
-  };
   const logs = [markDay('2027-01-11', 'done', 'done', 'done'), markDay('2027-01-14', 'done')];
-  // Monday's meal and Thursday's dose. The doses before Thursday are left out, taken or not.
-  expect(
-    computeRecentAdherence(plan, createMarks(logs, 'ann', [resumedVersion]), '2027-01-31'),
-  ).toMatchObject({ done: 2, planned: 2 });
+  const marks = createMarks(logs, 'ann', [createEditedVersion('2027-01-14')]);
+  // Monday's dose and meal, and Thursday's dose.
+  expect(computeRecentAdherence(plan, marks, '2027-01-31')).toMatchObject({ done: 3, planned: 3 });
+});
+
+it('keeps the misses between two marks when the supplement is edited later', () => {
+  const marks = createMarks(firstWeek, 'ann', [createEditedVersion('2027-01-20')]);
+  expect(computeRecentAdherence(plan, marks, '2027-01-31')).toMatchObject({ done: 3, planned: 5 });
+});
+
+it('does not let a removed lunch stand for a missed dinner', () => {
+  const dinnerPlan = { ...plan, entries: [anEntry({ id: 'dinner', time: '19:00' })] };
+  expect(computeRecentAdherence(dinnerPlan, createMarks(firstWeek), '2027-01-31')).toMatchObject({
+    done: 3,
+    planned: 6,
+  });
 });

@@ -1,4 +1,11 @@
-import { dropRightWhile, dropWhile, groupBy, sortBy } from 'es-toolkit/array';
+import {
+  difference,
+  dropRightWhile,
+  dropWhile,
+  groupBy,
+  sortBy,
+  takeRightWhile,
+} from 'es-toolkit/array';
 import { range } from 'es-toolkit/math';
 import { getShownVersions, type Version } from '../records/version';
 import { addDays, daysBetween, type LocalDate, localDateOf } from '../time/calendar';
@@ -16,6 +23,9 @@ const RECENT_DAYS = 28;
 
 /** Over fewer days, a single tick would read as 100 %. */
 const MIN_SPAN_DAYS = 3;
+
+/** A meal further than this from a removed one is not its replacement. */
+const MAX_REPLACEMENT_MINUTES = 120;
 
 export interface WeekAdherence {
   monday: LocalDate;
@@ -72,6 +82,10 @@ export function recentAdherenceFrom(today: LocalDate): LocalDate {
   return addDays(today, 1 - RECENT_DAYS);
 }
 
+function isOpen({ state }: Markable): boolean {
+  return state === 'open';
+}
+
 /** Meals are as planned now. A mark of a meal that has left the day stands for one of them. */
 function listMealItems(rows: readonly TimelineRow[], personId: string): Markable[] {
   const mealRows = rows.filter((row) => row.kind === 'meal');
@@ -79,19 +93,35 @@ function listMealItems(rows: readonly TimelineRow[], personId: string): Markable
     selectedRows.flatMap(({ eaters }) => eaters.filter((item) => item.personId === personId));
   const plannedItems = listOwnItems(mealRows.filter(({ served }) => served !== null));
   const removedItems = listOwnItems(mealRows.filter(({ served }) => served === null));
-  return [...removedItems, ...omitReplacedItems(plannedItems, removedItems)];
+  return [
+    ...removedItems,
+    ...omitReplacedItems(plannedItems, removedItems, MAX_REPLACEMENT_MINUTES),
+  ];
 }
 
-/** Before its last edit a supplement may have been paused or had other times, so it is left out. */
-function listDoseItems(
-  rows: readonly TimelineRow[],
-  { personId, editDateBySupplementId }: PersonMarks,
-): Markable[] {
+function listDoseItems(rows: readonly TimelineRow[], personId: string): Markable[] {
   return rows
     .filter((row) => row.kind === 'dose')
     .map(({ item }) => item)
-    .filter((item) => item.personId === personId)
-    .filter(({ date, key }) => date >= (editDateBySupplementId.get(parseSupplementId(key)) ?? ''));
+    .filter((item) => item.personId === personId);
+}
+
+/**
+ * No record says when a pause that has ended began. So the open doses from a supplement's last
+ * mark up to its last edit, which may have resumed it, are left out. `items` are oldest first.
+ */
+function omitPausedDoses(
+  items: readonly Markable[],
+  editDateBySupplementId: PersonMarks['editDateBySupplementId'],
+): Markable[] {
+  const pausedItems = [...editDateBySupplementId].flatMap(([supplementId, editDate]) => {
+    const earlierDoses = items.filter(
+      ({ kind, key, date }) =>
+        kind === 'dose' && parseSupplementId(key) === supplementId && date < editDate,
+    );
+    return takeRightWhile(earlierDoses, isOpen);
+  });
+  return difference(items, pausedItems);
 }
 
 /** The date of the last edit, for each supplement that has changed since it was created. */
@@ -109,21 +139,17 @@ export function indexSupplementEditDates(versions: readonly Version[]): Map<stri
  */
 export function computeRecentAdherence(
   plan: TimelinePlan,
-  personMarks: PersonMarks,
+  { personId, dayLogs, editDateBySupplementId }: PersonMarks,
   today: LocalDate,
 ): RecentAdherence | null {
-  const { personId, dayLogs } = personMarks;
   const from = recentAdherenceFrom(today);
   const recent = dayLogs.filter((log) => log.personId === personId && log.date >= from);
   const items = range(recent.length === 0 ? 0 : RECENT_DAYS).flatMap((day) => {
-    const { rows } = buildTimeline(plan, addDays(from, day), recent);
-    return sortBy(
-      [...listDoseItems(rows, personMarks), ...listMealItems(rows, personId)],
-      ['time'],
-    );
+    const { rows } = buildTimeline(plan, addDays(from, day), recent, { isPast: true });
+    return sortBy([...listDoseItems(rows, personId), ...listMealItems(rows, personId)], ['time']);
   });
-  const isOpen = ({ state }: Markable): boolean => state === 'open';
-  const counted = dropRightWhile(dropWhile(items, isOpen), isOpen);
+  const dueItems = omitPausedDoses(items, editDateBySupplementId);
+  const counted = dropRightWhile(dropWhile(dueItems, isOpen), isOpen);
   const firstDate = counted[0]?.date;
   const lastDate = counted.at(-1)?.date;
   if (!firstDate || !lastDate || daysBetween(firstDate, lastDate) + 1 < MIN_SPAN_DAYS) return null;

@@ -28,26 +28,35 @@ export function listSharedPortions({ entry, plates }: ServedEntry): number[] {
     .map(({ amount }) => amount);
 }
 
-interface PortionStep {
+export interface PortionTarget {
   entryId: string;
-  /** Null steps `blockOverride`, which applies to every adult without a portion of their own. */
+  /** Null stands for `blockOverride`, which applies to every adult without a portion of their own. */
   personId: string | null;
-  direction: 1 | -1;
+}
+
+/** Undefined if the entry or the person is gone, or every adult has a portion of their own. */
+export function findPortion(
+  household: Household,
+  { entryId, personId }: PortionTarget,
+): number | undefined {
+  const served = findServedEntry(household, entryId);
+  if (personId === null) return served && listSharedPortions(served)[0];
+  return served?.plates.find(({ person }) => person.id === personId)?.amount;
 }
 
 export function stepPortion(
   household: Household,
-  { entryId, personId, direction }: PortionStep,
+  step: PortionTarget & { direction: 1 | -1 },
 ): Change[] {
-  const served = findServedEntry(household, entryId);
-  if (!served) return [];
-  const plate = served.plates.find(({ person }) => person.id === personId);
-  const currentAmount = plate?.amount ?? listSharedPortions(served)[0];
-  if (currentAmount === undefined) return [];
+  const { entryId, personId, direction } = step;
+  const entry = household.entries.find(({ id }) => id === entryId);
+  const currentAmount = findPortion(household, step);
+  if (!entry || currentAmount === undefined) return [];
   const amount = getNextPortion(currentAmount, direction);
-  const edits = plate
-    ? { portions: { ...served.entry.portions, [plate.person.id]: amount } }
-    : { blockOverride: amount };
+  const edits =
+    personId === null
+      ? { blockOverride: amount }
+      : { portions: { ...entry.portions, [personId]: amount } };
   return updateEntry(household.entries, entryId, edits);
 }
 

@@ -53,7 +53,6 @@ export function PlateSection({ served: { entry, meal, unit, plates }, plate }: P
               entryId={entry.id}
               personId={person.id}
               label={`${unit} for ${person.name}`}
-              amount={amount}
             />
           )
         }

@@ -26,18 +26,15 @@ export function PortionSection({ served }: { served: ServedEntry }): ReactNode {
   const { entry, unit, plates } = served;
   const format = useFormat();
   const updateEntry = useUpdateEntry(entry.id);
-  const [sharedAmount] = listSharedPortions(served);
   const isCustomised =
     entry.blockOverride !== null || plates.some(({ person }) => person.id in entry.portions);
   return (
     <Section>
-      {sharedAmount !== undefined && (
+      {listSharedPortions(served).length > 0 && (
         <Row
           title={unit === 'blocks' ? 'Blocks' : 'Servings'}
           detail={describeMainStepper(served, format)}
-          trailing={
-            <PortionStepper entryId={entry.id} personId={null} label={unit} amount={sharedAmount} />
-          }
+          trailing={<PortionStepper entryId={entry.id} personId={null} label={unit} />}
         />
       )}
       {isCustomised && (

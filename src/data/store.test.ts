@@ -1,5 +1,5 @@
 import { describe, expect, test } from 'vitest';
-import { aFood, aPerson } from '../../test/builders';
+import { aFood, aMeal, aPerson } from '../../test/builders';
 import { openNodeSql } from '../../test/fakes/nodeSql';
 import { openTestStore, rejectInserts } from '../../test/unit/support/testStore';
 import { put } from '../core/records/change';
@@ -70,4 +70,16 @@ describe('a failed batch', () => {
       { data: { name: 'Retried' } },
     ]);
   });
+});
+
+test('meals with line breaks in their methods load unchanged after a restart', async () => {
+  const sql = openNodeSql();
+  const meals = ['Chop.\nFry 🍳\r\n', '\n"Boil"'].map((method, index) =>
+    aMeal({ id: `meal-${index}`, name: `Meal ${index}`, items: [], method }),
+  );
+  await commit(
+    await openTestStore(sql),
+    meals.map((meal) => put('meal', meal)),
+  );
+  expect((await openTestStore(sql)).getOpenPlan().meals).toEqual(meals);
 });

@@ -1,6 +1,5 @@
 import { DefaultTheme, NavigationContainer, type NavigationState } from '@react-navigation/native';
-import { type ReactNode, useEffect } from 'react';
-import { enableScreens } from 'react-native-screens';
+import type { ReactNode } from 'react';
 import { joinDetails } from '../core/text/details';
 import { blockDoubleTap } from '../ui/DoubleTapGuard';
 import { closeAllSheets } from '../ui/sheet/sheets';
@@ -22,9 +21,6 @@ function handleRouteChange(state: NavigationState | undefined): void {
 /** Holds the navigation state, and keeps it in step with the URL. */
 export function NavigationRoot({ children }: { children: ReactNode }): ReactNode {
   const theme = useTheme();
-  // The default on phones; a browser otherwise leaves inactive tabs reachable by keyboard. As an
-  // effect, it evaluates the library while the database opens.
-  useEffect(() => enableScreens(), []);
   return (
     <NavigationContainer
       ref={navigationRef}

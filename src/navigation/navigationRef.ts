@@ -14,8 +14,9 @@ export function openTab(name: TabName): void {
  * so that it is dropped if a form refuses to close.
  */
 export function openTabAfterPop(name: TabName): void {
-  if (navigationRef.getRootState()?.routes.length === 1) openTab(name);
-  else navigationRef.navigate('Tabs', { state: undefined, pendingTab: name }, { pop: true });
+  if (navigationRef.getRootState()?.routes.length === 1) return openTab(name);
+  // The parameter type requires a `screen` or a `state`.
+  navigationRef.navigate('Tabs', { state: undefined, pendingTab: name }, { pop: true });
 }
 
 export function openPendingTab(state: NavigationState | undefined): void {

@@ -12,8 +12,8 @@ let toastCount = 0;
 let pendingTimer: ReturnType<typeof setTimeout> | undefined;
 
 /**
- * Shows the toast in a later task, so that the change that it reports is drawn first. Returns the
- * function that dismisses it.
+ * Shows the toast in a later task, so that the change that it reports is drawn first. It replaces
+ * an earlier toast, shown or pending. Returns the function that dismisses it.
  */
 export function presentToast(content: ToastContent): () => void {
   const id = ++toastCount;

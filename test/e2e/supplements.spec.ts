@@ -104,3 +104,17 @@ test('a dose in another unit converts the stock after a question', async ({ app 
 
   await expect(app.getRow('Creatine')).toContainText('About 280,000 mg left');
 });
+
+test('a larger dose scales its nutrients after a question', async ({ app }) => {
+  await app.completeOnboarding();
+  await openNewSupplement(app);
+  await app.tapButton(/^Nutrients/);
+  await fillFields(app, { Name: 'Magnesium', Dose: '2', 'Magnesium (mg)': '100' });
+  await app.tapButton('Save');
+  await app.getRow('Magnesium').tap();
+  await fillFields(app, { Dose: '16' });
+  await app.tapButton('Save');
+  await app.tapButton('Adjust them to 16 capsules', app.sheet);
+
+  await expect(app.sheet).toContainText(/Over the upper limit.*800 mg/);
+});

@@ -24,6 +24,7 @@ it('scales nothing for a supplement without nutrients', () => {
 
 it.each([
   [280, 'g', 'mg', 280_000],
+  [1.1, 'g', 'mg', 1100],
   [20, 'capsule', 'Capsules', 20],
   [280, 'g', 'scoop', null],
   [2000, 'g', 'mcg', null],

@@ -35,7 +35,9 @@ export function convertStockAmount(
   toUnit: string,
 ): number | null {
   const factor = getUnitFactor(fromUnit, toUnit);
-  return factor && amount * factor <= RANGES.stock.max ? amount * factor : null;
+  return factor && amount * factor <= RANGES.stock.max
+    ? round(amount * factor, SCALED_DECIMALS)
+    : null;
 }
 
 /** The nutrients of the new dose. Null unless `edited` changes the dose's size and not its nutrients. */

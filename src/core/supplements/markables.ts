@@ -14,7 +14,7 @@ export function getDayLog(logs: readonly DayLog[], personId: string, date: Local
   return logs.find((log) => log.id === id) ?? { id, personId, date, marks: {} };
 }
 
-/** A stored mark overrides `planned`, so that a plan edit never changes a marked item. */
+/** A stored mark overrides `planned`, so that a plan edit does not change the past. */
 function resolveItem({ personId, date, marks }: DayLog, key: string, planned: Planned): Markable {
   const mark = marks[key];
   return mark && mark.state !== 'cleared'
@@ -76,5 +76,9 @@ export function createExtraGlass(personId: string, date: LocalDate, id: string):
 
 /** `item` with the mark that it has in `logs`. */
 export function refreshItem(item: Markable, logs: readonly DayLog[]): Markable {
-  return resolveItem(getDayLog(logs, item.personId, item.date), item.key, item);
+  const marked = resolveItem(getDayLog(logs, item.personId, item.date), item.key, item);
+  // A skipped meal may have been replaced since, and `item` describes the new one.
+  return marked.state === 'skipped'
+    ? { ...item, state: 'skipped', markedAt: marked.markedAt }
+    : marked;
 }

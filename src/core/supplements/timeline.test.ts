@@ -3,7 +3,7 @@ import { aMeal, anEntry, aPerson, aPlan, aSupplement, NOW } from '../../../test/
 import { inEachZone } from '../../../test/inEachZone';
 import { instantOf } from '../time/calendar';
 import { markItems, mergeDayLogs } from './dayLog';
-import { createExtraGlass } from './markables';
+import { createExtraGlass, refreshItem } from './markables';
 import { buildTimeline, findNextRow, getRowState, hasChangedSinceMark } from './timeline';
 
 const MONDAY = '2027-01-11';
@@ -71,6 +71,14 @@ it.each([
   const edited = aPlan({ meals: [aMeal({ name: 'Bowl' })], entries: [anEntry({ time: '14:00' })] });
   const logs = mergeChanges(...markItems([lunch], 'skipped', now));
   expect(describeRows(edited, MONDAY, logs, { isPast })).toEqual([expected]);
+});
+
+it('keeps the new meal’s name when a skipped and replaced meal is refreshed', () => {
+  const logs = mergeChanges(...markItems([lunch], 'skipped', now));
+  expect(refreshItem({ ...lunch, name: 'Bowl' }, logs)).toMatchObject({
+    name: 'Bowl',
+    state: 'skipped',
+  });
 });
 
 it('asks again for a skipped dose that is moved', () => {

@@ -4,7 +4,7 @@ import { FoodResults, SHORT_RESULT_COUNT, VIEWPORT_RESULT_COUNT } from '../foods
 import { MissingFoodButtons } from '../foods/MissingFoodButtons';
 import { useFoodSearch } from '../foods/useFoodSearch';
 
-/** Any search builds the index of the plan's foods, which would otherwise delay the first keystroke. */
+/** Hidden results show this query, which mounts the rows and indexes the plan's foods in advance. */
 const WARM_UP_QUERY = 'rice';
 
 interface Props {

@@ -5,6 +5,6 @@ export interface SqlDatabase {
   /** Runs statements that take no parameters. */
   exec(sql: string): Promise<void>;
   run(sql: string, params: SqlValue[]): Promise<void>;
-  /** The first row only. Several rows are selected as one JSON text. */
+  /** The first row only. Several rows are selected as JSON text. */
   get<Row>(sql: string, params: SqlValue[]): Promise<Row | null>;
 }

@@ -30,8 +30,9 @@ it('shares a line between equal portions in a household of five', () => {
     aPlate('Ed', 3),
   ];
   expect(listPlateLines(plates).map(({ label, blocks }) => [label, blocks.protein])).toEqual([
-    ['Ann, Cy (eating out) and Ed, each', 3],
+    ['Ann and Ed, each', 3],
     ['Bob', 5],
+    ['Cy (eating out)', 3],
     ['Di', 2],
   ]);
 });

@@ -1,3 +1,4 @@
+import { uniqBy } from 'es-toolkit/array';
 import type { Macros } from '../nutrition/blocks';
 import type { Allergen, Food, FoodIndex, Ingredient } from '../nutrition/food';
 import { describeAmount } from '../nutrition/measures';
@@ -62,7 +63,7 @@ export interface PlateLine {
   blocks: Macros;
 }
 
-function formatLineLabel(names: readonly string[]): string {
+function formatNames(names: readonly string[]): string {
   if (names.length > MAX_LISTED_NAME_COUNT) return `${names.length} people, each`;
   return names.length > 1 ? `${listOf(names)}, each` : listOf(names);
 }
@@ -70,16 +71,15 @@ function formatLineLabel(names: readonly string[]): string {
 /** In a large household, persons with equal portions share a line, so that a day stays short. */
 export function listPlateLines(plates: readonly Plate[]): PlateLine[] {
   const isGrouped = plates.length > MAX_UNGROUPED_PLATE_COUNT;
-  const lines = new Map<string | number, { names: string[]; blocks: Macros }>();
-  for (const { person, amount, blocks, eatingOut } of plates) {
-    const key = isGrouped ? amount : person.id;
-    const name = eatingOut ? `${person.name} (eating out)` : person.name;
-    lines.set(key, { names: [...(lines.get(key)?.names ?? []), name], blocks });
-  }
-  return Array.from(lines.values(), ({ names, blocks }) => ({
-    label: formatLineLabel(names),
-    blocks,
-  }));
+  const getKey = ({ person, amount, eatingOut }: Plate): string =>
+    isGrouped ? `${amount}/${eatingOut}` : person.id;
+  return uniqBy(plates, getKey).map((plate) => {
+    const names = plates
+      .filter((other) => getKey(other) === getKey(plate))
+      .map(({ person }) => person.name);
+    const label = formatNames(names);
+    return { label: plate.eatingOut ? `${label} (eating out)` : label, blocks: plate.blocks };
+  });
 }
 
 export function formatPortion(amount: number, unit: PortionUnit, format: Format): string {

@@ -51,7 +51,7 @@ function listStatements(table: string, operations: readonly BatchOperation[]): S
 }
 
 /**
- * WatermelonDB on any SQLite connection. Rows cross to SQLite and back as one JSON text, as a
+ * WatermelonDB on any SQLite connection. Rows cross to SQLite and back as JSON text, as a
  * call for each row or cell costs many times more than the work itself.
  */
 export function createSqlAdapter(sql: SqlDatabase): DatabaseAdapter {

@@ -4,14 +4,13 @@ import { isEqual } from 'es-toolkit/predicate';
 import type { Nutrients } from '../nutrition/nutrients';
 import { RANGES } from '../validation/limits';
 import type { Supplement } from './supplement';
-import { inflectUnit } from './wording';
+import { inflectUnit, MICROGRAM_SPELLINGS } from './wording';
 
 const MICROGRAMS_BY_UNIT = new Map([
   ['g', 1e6],
   ['mg', 1e3],
   ['µg', 1],
-  ['mcg', 1],
-  ['ug', 1],
+  ...MICROGRAM_SPELLINGS.map((spelling) => [spelling, 1] as const),
 ]);
 
 const SCALED_DECIMALS = 3;

@@ -17,7 +17,7 @@ import {
 import { RANGES, UNIT_MAX_CHARS } from '../validation/limits';
 import { stockOn } from './stock';
 import type { Supplement } from './supplement';
-import { inflectUnit } from './wording';
+import { inflectUnit, MICROGRAM_SPELLINGS } from './wording';
 
 type ChoiceValues = { personId: string; times: LocalTime[]; notify: boolean; isPaused: boolean };
 
@@ -45,7 +45,7 @@ const VITAMIN_D_UNITS = {
 export type VitaminDFieldName = keyof typeof VITAMIN_D_UNITS;
 
 function createNutrientUnit(symbol: string): Unit {
-  return { ...plainUnit(symbol), spellings: symbol === 'µg' ? ['mcg', 'ug'] : [] };
+  return { ...plainUnit(symbol), spellings: symbol === 'µg' ? MICROGRAM_SPELLINGS : [] };
 }
 
 function createStockUnit(doseUnit: string): Unit {

@@ -11,6 +11,9 @@ const AMOUNT_DECIMALS = 3;
 
 const COUNT_UNIT_PATTERN = /^(block|capsule|drop|pill|sachet|scoop|serving|softgel|tablet)s?$/i;
 
+/** What people type for µg. */
+export const MICROGRAM_SPELLINGS = ['mcg', 'ug'];
+
 export const CYCLE_STATE_LABELS: Record<CycleState, string> = {
   notStarted: 'Not started',
   active: 'Active',

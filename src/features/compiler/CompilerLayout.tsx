@@ -91,7 +91,12 @@ export function CompilerLayout({
         {/* Mounted while hidden, so that the first keystroke only updates the rows. */}
         <Deferred isEnabled={!isShowingResults}>
           <ScrollColumn pinned={isWide && searchField} isHidden={!isShowingResults}>
-            <SearchResults query={query} isHidden={!isShowingResults} onAdd={addFood} />
+            <SearchResults
+              searchFoods={searchFoods}
+              query={query}
+              isHidden={!isShowingResults}
+              onAdd={addFood}
+            />
           </ScrollColumn>
         </Deferred>
         <ScrollColumn pinned={<DraftTotals />} isHidden={isShowingResultsOnly}>

@@ -13,7 +13,7 @@ const MAX_RECENT_FOODS = 20;
 const RECENT_FOOD_IDS = planValue<readonly string[]>('recentFoodIds', []);
 export const FAVOURITE_FOOD_IDS = planValue<readonly string[]>('favouriteFoodIds', []);
 
-type SearchFoods = (query: string, limit: number, category?: FoodCategory) => Food[];
+export type SearchFoods = (query: string, limit: number, category?: FoodCategory) => Food[];
 
 /**
  * Returns the function that searches the plan's foods and the table, by name or by barcode.

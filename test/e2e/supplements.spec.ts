@@ -111,6 +111,7 @@ test('a larger dose scales its nutrients after a question', async ({ app }) => {
   await app.tapButton(/^Nutrients/);
   await fillFields(app, { Name: 'Magnesium', Dose: '2', 'Magnesium (mg)': '100' });
   await app.tapButton('Save');
+  await app.waitForScreen('Supplements');
   await app.getRow('Magnesium').tap();
   await fillFields(app, { Dose: '16' });
   await app.tapButton('Save');

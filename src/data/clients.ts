@@ -7,7 +7,7 @@ import { getPlanOwnerName, PLAN_KINDS } from '../core/records/assemble';
 import type { Change } from '../core/records/change';
 import { countDecisions, listReviewItems } from '../core/records/review';
 import { listLiveRecords } from '../core/records/version';
-import { indexSupplementEditDates, recentAdherenceFrom } from '../core/supplements/adherence';
+import { recentAdherenceFrom } from '../core/supplements/adherence';
 import { sortByName } from '../core/text/names';
 import type { LocalDate } from '../core/time/calendar';
 import { prepareChanges } from './commit';
@@ -41,7 +41,7 @@ export async function fetchClientSummary(
   planId: string,
   today: LocalDate,
 ): Promise<ClientSummary> {
-  const { plan, versions } = await loadPlan(store, planId);
+  const { plan } = await loadPlan(store, planId);
   const personIds = plan.persons.map(({ id }) => id);
   const [personId = ''] = personIds;
   const [measurementVersions, dayLogVersions, disputedVersions] = await Promise.all([
@@ -51,9 +51,8 @@ export async function fetchClientSummary(
   ]);
   const measurements = listLiveRecords(measurementVersions, 'measurement');
   const dayLogs = listLiveRecords(dayLogVersions, 'dayLog');
-  const editDateBySupplementId = indexSupplementEditDates(versions);
   return {
-    ...summarizeClient(plan, { personId, measurements, dayLogs, editDateBySupplementId }, today),
+    ...summarizeClient(plan, { measurements, dayLogs }, today),
     decisionCount: countDecisions(listReviewItems(disputedVersions, personIds)),
   };
 }

@@ -65,7 +65,11 @@ export function createObjectValidator<T>(rules: FieldRules<T>): Validator<T> {
   return (value) => {
     const input = validateObject(value);
     const output: Record<string, unknown> = {};
-    for (const { key, validate } of fields) output[key] = validateField(key, validate, input[key]);
+    for (const { key, validate } of fields) {
+      const fieldValue = validateField(key, validate, input[key]);
+      // JSON has no undefined, so such a key would make a record differ from its stored copy.
+      if (fieldValue !== undefined) output[key] = fieldValue;
+    }
     return output as T;
   };
 }

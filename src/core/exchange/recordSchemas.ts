@@ -74,6 +74,7 @@ const validateMark = createObjectValidator<Mark>({
   amount: Joi.number().min(0).required(),
   unit: textRule.required(),
   markedAt: timestampRule.required(),
+  plannedCount: Joi.number().integer().min(0),
 });
 
 /** The compiler demands a rule for every field, so that a new one cannot be lost on import. */

@@ -1,31 +1,14 @@
-import {
-  difference,
-  dropRightWhile,
-  dropWhile,
-  groupBy,
-  sortBy,
-  takeRightWhile,
-} from 'es-toolkit/array';
-import { range } from 'es-toolkit/math';
-import { getShownVersions, type Version } from '../records/version';
-import { addDays, daysBetween, type LocalDate, localDateOf } from '../time/calendar';
+import { groupBy, sortBy } from 'es-toolkit/array';
+import { sumBy } from 'es-toolkit/math';
+import { addDays, daysBetween, type LocalDate } from '../time/calendar';
 import { mondayOf } from './cycle';
-import { type DayLog, type Mark, type Markable, parseSupplementId } from './dayLog';
-import {
-  buildTimeline,
-  type MealRow,
-  omitReplacedItems,
-  type TimelinePlan,
-  type TimelineRow,
-} from './timeline';
+import type { DayLog, Mark } from './dayLog';
+import { countPlannedItems, type Schedule } from './markItems';
 
 const RECENT_DAYS = 28;
 
 /** Over fewer days, a single tick would read as 100 %. */
 const MIN_SPAN_DAYS = 3;
-
-/** A meal further than this from a removed one is not its replacement. */
-const MAX_REPLACEMENT_MINUTES = 120;
 
 export interface WeekAdherence {
   monday: LocalDate;
@@ -36,19 +19,20 @@ export interface WeekAdherence {
 }
 
 export interface RecentAdherence {
-  /** `done` out of `planned`, rounded. */
+  /** Meals eaten and doses taken out of those planned, rounded. */
   pct: number;
-  done: number;
-  planned: number;
+  /** The days of the period that have no mark. They are not part of `pct`. */
+  unmarkedDayCount: number;
   /** The day of the last mark, where the period ends. */
   lastDate: LocalDate;
 }
 
-export interface PersonMarks {
-  personId: string;
-  dayLogs: readonly DayLog[];
-  /** From `indexSupplementEditDates`. */
-  editDateBySupplementId: ReadonlyMap<string, LocalDate>;
+interface DayCounts {
+  date: LocalDate;
+  doneCount: number;
+  /** Done or skipped. */
+  markedCount: number;
+  plannedCount: number;
 }
 
 /** Oldest first, from the first week with a mark to this one, empty weeks between included. */
@@ -82,78 +66,45 @@ export function recentAdherenceFrom(today: LocalDate): LocalDate {
   return addDays(today, 1 - RECENT_DAYS);
 }
 
-function isOpen({ state }: Markable): boolean {
-  return state === 'open';
-}
-
-/** Meals are as planned now. A mark of a meal that has left the day stands for one of them. */
-function listMealItems(rows: readonly TimelineRow[], personId: string): Markable[] {
-  const mealRows = rows.filter((row) => row.kind === 'meal');
-  const listOwnItems = (selectedRows: readonly MealRow[]): Markable[] =>
-    selectedRows.flatMap(({ eaters }) => eaters.filter((item) => item.personId === personId));
-  const plannedItems = listOwnItems(mealRows.filter(({ served }) => served !== null));
-  const removedItems = listOwnItems(mealRows.filter(({ served }) => served === null));
-  return [
-    ...removedItems,
-    ...omitReplacedItems(plannedItems, removedItems, MAX_REPLACEMENT_MINUTES),
-  ];
-}
-
-function listDoseItems(rows: readonly TimelineRow[], personId: string): Markable[] {
-  return rows
-    .filter((row) => row.kind === 'dose')
-    .map(({ item }) => item)
-    .filter((item) => item.personId === personId);
+function countDay(schedule: Schedule, { personId, date, marks }: DayLog): DayCounts {
+  const itemMarks = Object.values(marks).filter(({ kind }) => kind !== 'water');
+  const latestMark = sortBy(itemMarks, ['markedAt']).at(-1);
+  const markedCount = itemMarks.filter(({ state }) => state !== 'cleared').length;
+  const plannedCount = latestMark?.plannedCount ?? countPlannedItems(schedule, personId, date);
+  return {
+    date,
+    doneCount: itemMarks.filter(({ state }) => state === 'done').length,
+    markedCount,
+    // A marked item may have left the day since.
+    plannedCount: Math.max(plannedCount, markedCount),
+  };
 }
 
 /**
- * No record says when a pause that has ended began. So the open doses from a supplement's last
- * mark up to its last edit, which may have resumed it, are left out. `items` are oldest first.
- */
-function omitPausedDoses(
-  items: readonly Markable[],
-  editDateBySupplementId: PersonMarks['editDateBySupplementId'],
-): Markable[] {
-  const pausedItems = [...editDateBySupplementId].flatMap(([supplementId, editDate]) => {
-    const earlierDoses = items.filter(
-      ({ kind, key, date }) =>
-        kind === 'dose' && parseSupplementId(key) === supplementId && date < editDate,
-    );
-    return takeRightWhile(earlierDoses, isOpen);
-  });
-  return difference(items, pausedItems);
-}
-
-/** The date of the last edit, for each supplement that has changed since it was created. */
-export function indexSupplementEditDates(versions: readonly Version[]): Map<string, LocalDate> {
-  return new Map(
-    getShownVersions(versions, 'supplement')
-      .filter(({ replaces }) => replaces.length > 0)
-      .map(({ id, editedAt }) => [id, localDateOf(new Date(editedAt))]),
-  );
-}
-
-/**
- * Meals eaten and doses taken out of those planned, between a person's first and last mark of the
- * past four weeks. A client's file ends where it was sent, so the days since are not misses.
+ * Covers the days of the past four weeks on which one person marked a meal or a dose. Each day is
+ * compared with the count in its marks, so that a later edit of `schedule` does not change it.
  */
 export function computeRecentAdherence(
-  plan: TimelinePlan,
-  { personId, dayLogs, editDateBySupplementId }: PersonMarks,
+  schedule: Schedule,
+  logs: readonly DayLog[],
   today: LocalDate,
 ): RecentAdherence | null {
-  const from = recentAdherenceFrom(today);
-  const recent = dayLogs.filter((log) => log.personId === personId && log.date >= from);
-  const items = range(recent.length === 0 ? 0 : RECENT_DAYS).flatMap((day) => {
-    const { rows } = buildTimeline(plan, addDays(from, day), recent, { isPast: true });
-    return sortBy([...listDoseItems(rows, personId), ...listMealItems(rows, personId)], ['time']);
-  });
-  const dueItems = omitPausedDoses(items, editDateBySupplementId);
-  const counted = dropRightWhile(dropWhile(dueItems, isOpen), isOpen);
-  const firstDate = counted[0]?.date;
-  const lastDate = counted.at(-1)?.date;
-  if (!firstDate || !lastDate || daysBetween(firstDate, lastDate) + 1 < MIN_SPAN_DAYS) return null;
-  const planned = counted.length;
-  const done = counted.filter(({ state }) => state === 'done').length;
-  return { pct: Math.round((100 * done) / planned), done, planned, lastDate };
+  const recentLogs = logs.filter(({ date }) => date >= recentAdherenceFrom(today) && date <= today);
+  const days = sortBy(recentLogs, ['date'])
+    .map((log) => countDay(schedule, log))
+    .filter(({ markedCount }) => markedCount > 0);
+  const firstDay = days[0];
+  const lastDay = days.at(-1);
+  if (!firstDay || !lastDay) return null;
+  const spanDays = daysBetween(firstDay.date, lastDay.date) + 1;
+  if (spanDays < MIN_SPAN_DAYS) return null;
+  // A client starts marking, and sends the file, in the middle of a day.
+  const dueCount = sumBy(days, (day) =>
+    day === firstDay || day === lastDay ? day.markedCount : day.plannedCount,
+  );
+  return {
+    pct: Math.round((100 * sumBy(days, ({ doneCount }) => doneCount)) / dueCount),
+    unmarkedDayCount: spanDays - days.length,
+    lastDate: lastDay.date,
+  };
 }

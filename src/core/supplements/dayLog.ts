@@ -1,4 +1,3 @@
-import { type Change, put } from '../records/change';
 import type { LocalDate, LocalTime, Timestamp } from '../time/calendar';
 
 export const MARK_KINDS = ['meal', 'dose', 'water'] as const;
@@ -16,6 +15,8 @@ export interface Mark {
   amount: number;
   unit: string;
   markedAt: Timestamp;
+  /** The meals and doses that the person's day had when it was marked. Water marks have none. */
+  plannedCount?: number;
 }
 
 /** One person's marks for one day, keyed by what was marked. Copies merge mark by mark. */
@@ -45,7 +46,7 @@ export function parseSupplementId(doseKey: string): string {
 export type ItemState = 'open' | 'done' | 'skipped';
 
 /** Something in one person's day that can be marked, with the mark that it has so far. */
-export interface Markable extends Omit<Mark, 'state' | 'markedAt'> {
+export interface Markable extends Omit<Mark, 'state' | 'markedAt' | 'plannedCount'> {
   personId: string;
   /** The day it was planned for, whenever it is marked. */
   date: LocalDate;
@@ -55,29 +56,12 @@ export interface Markable extends Omit<Mark, 'state' | 'markedAt'> {
   markedAt: Timestamp | null;
 }
 
-function changeMark(item: Markable, state: Mark['state'], now: Date): Change<'dayLog'> {
-  const { personId, date, key, kind, time, name, amount, unit } = item;
-  // A correction has to win the merge even if this clock is behind the one that made the mark.
-  const earliestMs = item.markedAt === null ? 0 : Date.parse(item.markedAt) + 1;
-  const markedAt = new Date(Math.max(now.getTime(), earliestMs)).toISOString();
-  const marks = { [key]: { kind, state, time, name, amount, unit, markedAt } };
-  return put('dayLog', { id: dayLogId(personId, date), personId, date, marks });
-}
-
-/** An item that already has `state` is left unchanged. The state `open` clears a mark. */
-export function markItems(
-  items: readonly Markable[],
-  state: ItemState,
-  now: Date,
-): Change<'dayLog'>[] {
-  return items
-    .filter((item) => item.state !== state)
-    .map((item) => changeMark(item, state === 'open' ? 'cleared' : state, now));
-}
-
 /** Marks of one instant are ordered by their content, so that every device keeps the same one. */
 function pickLaterMark(a: Mark, b: Mark): Mark {
   if (a.markedAt !== b.markedAt) return a.markedAt > b.markedAt ? a : b;
+  // An app that does not know `plannedCount` writes the same mark back without it.
+  const countDifference = (a.plannedCount ?? -1) - (b.plannedCount ?? -1);
+  if (countDifference !== 0) return countDifference > 0 ? a : b;
   const serializeMark = ({ state, kind, time, name, amount, unit }: Mark): string =>
     JSON.stringify([state, kind, time, name, amount, unit]);
   return serializeMark(a) <= serializeMark(b) ? a : b;

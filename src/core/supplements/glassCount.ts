@@ -1,8 +1,9 @@
 import type { Change } from '../records/change';
 import type { Stamp } from '../records/edit';
 import { type LocalDate, localDateOf, localTimeOf } from '../time/calendar';
-import { type DayLog, markItems } from './dayLog';
+import type { DayLog } from './dayLog';
 import { createExtraGlass } from './markables';
+import { markItems } from './markItems';
 import { buildTimeline, type TimelinePlan } from './timeline';
 
 export interface GlassStep {
@@ -21,7 +22,7 @@ export function stepGlassCount(
   const [primaryPerson] = plan.persons;
   if (!primaryPerson) return [];
   const { rows, glassesDrunk } = buildTimeline(plan, date, logs);
-  if (direction === -1) return markItems(glassesDrunk.slice(-1), 'open', markedAt);
+  if (direction === -1) return markItems(plan, glassesDrunk.slice(-1), 'open', markedAt);
   const isPastDay = date < localDateOf(markedAt);
   const dueGlass = rows
     .filter((row) => row.kind === 'water')
@@ -29,5 +30,5 @@ export function stepGlassCount(
       ({ time, item }) => item.state === 'open' && (isPastDay || time <= localTimeOf(markedAt)),
     );
   const glass = dueGlass?.item ?? createExtraGlass(primaryPerson.id, date, newId());
-  return markItems([glass], 'done', markedAt);
+  return markItems(plan, [glass], 'done', markedAt);
 }

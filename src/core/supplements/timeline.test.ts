@@ -2,8 +2,9 @@ import { expect, it } from 'vitest';
 import { aMeal, anEntry, aPerson, aPlan, aSupplement, NOW } from '../../../test/builders';
 import { inEachZone } from '../../../test/inEachZone';
 import { instantOf } from '../time/calendar';
-import { markItems, mergeDayLogs } from './dayLog';
+import { mergeDayLogs } from './dayLog';
 import { createExtraGlass, refreshItem } from './markables';
+import { markItems } from './markItems';
 import { buildTimeline, findNextRow, getRowState, hasChangedSinceMark } from './timeline';
 
 const MONDAY = '2027-01-11';
@@ -26,7 +27,7 @@ const describeRows = (...args) =>
       : `${time} ${supplement.name} paused`,
   );
 const [morningDose, glass, lunch] = listItems();
-const morningDone = mergeChanges(...markItems([morningDose, glass, lunch], 'done', now));
+const morningDone = mergeChanges(...markItems(plan, [morningDose, glass, lunch], 'done', now));
 const MORNING = [
   '08:00 Creatine 5 g done',
   '10:00 Water 1 glass done',
@@ -69,12 +70,12 @@ it.each([
   ['of a past day as it was marked', true, '12:30 Meal D 3 blocks skipped'],
 ])('shows a skipped meal %s', (_, isPast, expected) => {
   const edited = aPlan({ meals: [aMeal({ name: 'Bowl' })], entries: [anEntry({ time: '14:00' })] });
-  const logs = mergeChanges(...markItems([lunch], 'skipped', now));
+  const logs = mergeChanges(...markItems(plan, [lunch], 'skipped', now));
   expect(describeRows(edited, MONDAY, logs, { isPast })).toEqual([expected]);
 });
 
 it('keeps the new meal’s name when a skipped and replaced meal is refreshed', () => {
-  const logs = mergeChanges(...markItems([lunch], 'skipped', now));
+  const logs = mergeChanges(...markItems(plan, [lunch], 'skipped', now));
   expect(refreshItem({ ...lunch, name: 'Bowl' }, logs)).toMatchObject({
     name: 'Bowl',
     state: 'skipped',
@@ -83,7 +84,7 @@ it('keeps the new meal’s name when a skipped and replaced meal is refreshed', 
 
 it('asks again for a skipped dose that is moved', () => {
   const edited = aPlan({ supplements: [{ ...creatine, times: ['18:00'] }] });
-  const logs = mergeChanges(...markItems([morningDose], 'skipped', now));
+  const logs = mergeChanges(...markItems(plan, [morningDose], 'skipped', now));
   expect(describeRows(edited, MONDAY, logs)).toEqual([
     '08:00 Creatine 5 g skipped',
     '18:00 Creatine 5 g open',
@@ -96,7 +97,7 @@ it('keeps the marks of what has been deleted, until they are undone', () => {
   expect(rows).toMatchObject([{ supplement: null }, { kind: 'water' }, { served: null }]);
   const undone = mergeChanges(
     { data: morningDone[0] },
-    ...rows.flatMap(({ item }) => markItems([item], 'open', now)),
+    ...rows.flatMap(({ item }) => markItems(plan, [item], 'open', now)),
   );
   expect(describeRows(aPlan(), MONDAY, undone)).toEqual([]);
 });
@@ -119,7 +120,7 @@ it('counts glasses outside the schedule without giving them rows', () => {
   const timeline = buildTimeline(
     plan,
     MONDAY,
-    mergeChanges(...markItems([glass, ...extras], 'done', now)),
+    mergeChanges(...markItems(plan, [glass, ...extras], 'done', now)),
   );
   expect(timeline.glassesDrunk).toHaveLength(3);
   expect(timeline.rows).toHaveLength(4);
@@ -130,7 +131,11 @@ it.each([
   ['08:01', '12:30'],
   ['20:01', undefined],
 ])('at %s finds the next open row at %s, past a skipped glass', (time, expectedTime) => {
-  const { rows } = buildTimeline(plan, MONDAY, mergeChanges(...markItems([glass], 'skipped', now)));
+  const { rows } = buildTimeline(
+    plan,
+    MONDAY,
+    mergeChanges(...markItems(plan, [glass], 'skipped', now)),
+  );
   expect(findNextRow(rows, time)?.time).toBe(expectedTime);
 });
 
@@ -156,6 +161,8 @@ inEachZone(() => {
   it("files Monday's 23:00 dose under Monday when it is ticked on Tuesday at 00:20", () => {
     const late = aPlan({ supplements: [aSupplement({ times: ['23:00'] })] });
     const [{ item }] = buildTimeline(late, MONDAY, []).rows;
-    expect(markItems([item], 'done', instantOf('2027-01-12', '00:20'))[0].data.date).toBe(MONDAY);
+    expect(markItems(plan, [item], 'done', instantOf('2027-01-12', '00:20'))[0].data.date).toBe(
+      MONDAY,
+    );
   });
 });

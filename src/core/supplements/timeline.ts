@@ -78,21 +78,18 @@ function listMarkedByKind(log: DayLog, kind: Mark['kind']): Markable[] {
   return listMarkedItems(log).filter((item) => item.kind === kind);
 }
 
-/** `planned` without the nearest open item within `maxMinutes` of each of `replacements`. */
-export function omitReplacedItems(
+/** `planned` without the open item that is nearest in time to each of `replacements`. */
+function omitReplacedItems(
   planned: readonly Markable[],
   replacements: readonly Markable[],
-  maxMinutes = Infinity,
 ): Markable[] {
   const getMinutes = ({ time }: Markable): number => minutesOf(time ?? START_OF_DAY);
   const remaining = new Set(planned);
   for (const replacement of replacements) {
-    const getDistance = (item: Markable): number =>
-      Math.abs(getMinutes(item) - getMinutes(replacement));
-    const candidates = [...remaining].filter(
-      (item) => item.state === 'open' && getDistance(item) <= maxMinutes,
+    const openItems = [...remaining].filter(({ state }) => state === 'open');
+    const nearest = minBy(openItems, (item) =>
+      Math.abs(getMinutes(item) - getMinutes(replacement)),
     );
-    const nearest = minBy(candidates, getDistance);
     if (nearest) remaining.delete(nearest);
   }
   return [...remaining];

@@ -1,5 +1,5 @@
 import type { ReactNode } from 'react';
-import { formatTrend } from '../../core/clients/clientSummary';
+import { describeAdherencePeriod, formatTrend } from '../../core/clients/clientSummary';
 import { useClientSummary } from '../../data/observedQueries';
 import { FieldGrid } from '../../ui/form/FieldGrid';
 import { useFormat } from '../../ui/format';
@@ -48,9 +48,7 @@ export function ClientFigures({ planId }: { planId: string }): ReactNode {
         />
         <Figure
           value={adherence && `${format.number(adherence.pct)} %`}
-          caption={
-            adherence ? `Adherence to ${format.date(adherence.lastDate, 'dayMonth')}` : 'Adherence'
-          }
+          caption={adherence ? describeAdherencePeriod(adherence, format) : 'Adherence'}
         />
       </FieldGrid>
     </>

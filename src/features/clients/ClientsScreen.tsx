@@ -67,8 +67,8 @@ function ClientList({ clients, query }: { clients: readonly Client[]; query: str
         <Stack gap="xl">
           {hasClients && (
             <Note>
-              Adherence is the share of planned meals and doses ticked off, from a client’s first
-              tick of the last four weeks to their latest.
+              Adherence is the share of planned meals and doses ticked off, on the days of the last
+              four weeks that have a tick.
             </Note>
           )}
           <Section note="Clients are kept only on this device. Cloud backup does not cover them.">

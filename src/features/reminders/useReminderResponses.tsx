@@ -1,11 +1,12 @@
 import { useEffect } from 'react';
 import { listSubjectItems, type ReminderResponse } from '../../core/reminders/response';
 import { listLiveRecords } from '../../core/records/version';
-import { type Markable, markItems } from '../../core/supplements/dayLog';
+import type { Markable } from '../../core/supplements/dayLog';
+import { markItems } from '../../core/supplements/markItems';
 import { listOf } from '../../core/text/names';
 import { openClient } from '../../data/clients';
 import { commit } from '../../data/commit';
-import { OPEN_CLIENT_ID, OWN_PLAN_ID } from '../../data/deviceValue';
+import { OPEN_CLIENT_ID } from '../../data/deviceValue';
 import { useStore } from '../../data/hooks';
 import type { Store } from '../../data/store';
 import { navigationRef, openTab } from '../../navigation/navigationRef';
@@ -28,10 +29,10 @@ async function openOwnEntry(store: Store, entryId: string): Promise<void> {
 }
 
 async function markDosesTaken(store: Store, doses: readonly Markable[], now: Date): Promise<void> {
-  const planId = store.get(OWN_PLAN_ID);
-  const undoChanges = await commit(store, markItems(doses, 'done', now), planId);
+  const plan = store.getOwnPlan();
+  const undoChanges = await commit(store, markItems(plan, doses, 'done', now), plan.id);
   const names = doses.map(({ name }) => name);
-  showUndoToast(store, planId, undoChanges, `Taken: ${listOf(names, MAX_LISTED_DOSES)}`);
+  showUndoToast(store, plan.id, undoChanges, `Taken: ${listOf(names, MAX_LISTED_DOSES)}`);
 }
 
 async function handleResponse(

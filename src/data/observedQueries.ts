@@ -4,6 +4,8 @@ import type { ClientSummary } from '../core/clients/clientSummary';
 import type { Kind, RecordByKind } from '../core/records/change';
 import { listReviewItems, type ReviewItem } from '../core/records/review';
 import { listLiveRecords, type Version } from '../core/records/version';
+import type { SkippedDose } from '../core/supplements/stock';
+import type { Supplement } from '../core/supplements/supplement';
 import type { LocalDate } from '../core/time/calendar';
 import { type Client, fetchClients, fetchClientSummary } from './clients';
 import type { VersionFilter } from './database/versionTable';
@@ -11,9 +13,10 @@ import { CLIENT_PLAN_IDS } from './deviceValue';
 import { mayChangeDisputes } from './disputes';
 import { useDeviceValue, usePlanPart, useStore, useStoreState } from './hooks';
 import type { PlanWrite } from './loadedPlan';
+import { fetchSkippedDoses, findEarliestCountDate, mayChangeSkippedDoses } from './skippedDoses';
 
 type DatedKind = Extract<Kind, 'measurement' | 'dayLog'>;
-type DatedFilter = Omit<VersionFilter, 'kinds' | 'ids'> & { planId?: string };
+type DatedFilter = Omit<VersionFilter, 'kinds' | 'ids' | 'containing'> & { planId?: string };
 
 /** Null until `fetch` first answers. It runs again after each write that `affects` it. */
 function useObserved<T>(
@@ -75,6 +78,20 @@ export function useDatedRecords<K extends DatedKind>(
     () => versions && listLiveRecords(versions, kind).sort((a, b) => (a.date < b.date ? -1 : 1)),
     [versions, kind],
   );
+}
+
+const NO_SKIPPED_DOSES: readonly SkippedDose[] = [];
+
+/** Those that the stock of `supplements` depends on; null while they load. */
+export function useSkippedDoses(supplements: readonly Supplement[]): readonly SkippedDose[] | null {
+  const store = useStore();
+  const planId = usePlanPart('id');
+  const from = findEarliestCountDate(supplements);
+  const skippedDoses = useObserved(
+    useCallback(() => fetchSkippedDoses(store, planId, from), [store, planId, from]),
+    mayChangeSkippedDoses,
+  );
+  return from ? skippedDoses : NO_SKIPPED_DOSES;
 }
 
 /** What the user has to decide in the open plan; null while it loads. */

@@ -119,3 +119,18 @@ test('a larger dose scales its nutrients after a question', async ({ app }) => {
 
   await expect(app.sheet).toContainText(/Over the upper limit.*800 mg/);
 });
+
+test('a skipped dose stays in the stock', async ({ app, page }) => {
+  await app.completeOnboarding();
+  await createSupplement(app, { Name: 'Creatine', Dose: '5', Unit: 'g', 'Stock (g)': '280' });
+  await app.openTab('Week');
+  await swipeRow(app.getRow('Creatine · 5 g'), 'left');
+  await expect(getTimeline(app)).toContainText('Skipped');
+  await app.openTab('Supplements');
+  await resumeAppAt(page, '2027-01-13T07:00:00+01:00');
+
+  // Monday's dose was skipped, and Tuesday's has no mark.
+  await expect(app.getRow('Creatine')).toContainText('About 275 g left');
+  await app.getRow('Creatine').tap();
+  await expect(app.getField('Stock (g)')).toHaveValue('275');
+});

@@ -29,6 +29,7 @@ function buildList(plan, options = {}) {
     grouping: 'category',
     customLines: [],
     today: '2027-01-18',
+    skippedDoses: [],
     format,
     ...options,
   });
@@ -126,6 +127,16 @@ describe('ticks', () => {
     [105, false],
   ])('a tick made at 100 g holds at %i g: %s', (quantity, expected) => {
     expect(isTicked({ id: 'line', name: 'Rice', quantity }, { line: 100 })).toBe(expected);
+  });
+
+  it('of a supplement survive a skipped dose', () => {
+    const supplements = [aSupplement({ dose: 2, stock: { amount: 20, countedOn: '2027-01-11' } })];
+    const getLine = (skippedDoses) =>
+      buildList(aPlan({ supplements }), { skippedDoses })[0].lines[0];
+    const ticks = { [getLine([]).id]: 1 };
+    expect(isTicked(getLine([{ date: '2027-01-18', key: 'dose:creatine@08:00' }]), ticks)).toBe(
+      true,
+    );
   });
 
   it('appear in the shared text', () => {

@@ -3,11 +3,15 @@ import { AISLE_LABELS, FOOD_CATEGORY_LABELS } from '../nutrition/food';
 import { describeAmount } from '../nutrition/measures';
 import type { Plan } from '../plan/plan';
 import { type FoodAmount, formatExtraFatExample } from '../plan/plateText';
-import { type Restock, supplementsToRestock } from '../supplements/stock';
+import {
+  findRunOutDate,
+  listRestocks,
+  type Restock,
+  type StockContext,
+} from '../supplements/stock';
 import { joinDetails } from '../text/details';
 import type { Format } from '../text/format';
 import { sortByName } from '../text/names';
-import type { LocalDate } from '../time/calendar';
 import { computeQuantities, type GrocerySelection } from './quantities';
 
 export interface GroceryLine {
@@ -29,11 +33,10 @@ export interface CustomLine {
   name: string;
 }
 
-export interface GroceryOptions {
+export interface GroceryOptions extends StockContext {
   selection: GrocerySelection;
   grouping: 'category' | 'aisle';
   customLines: readonly CustomLine[];
-  today: LocalDate;
   format: Format;
 }
 
@@ -69,8 +72,8 @@ function createRestockLine(
 ): GroceryLine {
   const owner = persons.length > 1 && persons.find(({ id }) => id === supplement.personId);
   return {
-    // Includes the date, so that a tick does not carry over to the next time it runs out.
-    id: `supplement/${supplement.id}/${runOutDate}`,
+    // The planned date makes a tick survive a skipped dose, but not the next time it runs out.
+    id: `supplement/${supplement.id}/${findRunOutDate(supplement, [])}`,
     name: supplement.name,
     quantity: 1,
     detail: joinDetails([owner && owner.name, `Last dose ${format.date(runOutDate, 'weekday')}`]),
@@ -78,14 +81,14 @@ function createRestockLine(
 }
 
 export function buildGroceryList(plan: Plan, options: GroceryOptions): GrocerySection[] {
-  const { selection, grouping, customLines, today, format } = options;
+  const { selection, grouping, customLines, format } = options;
   const { foods, extraFatG } = computeQuantities(plan, selection);
   const foodsBySection: Record<string, FoodAmount[]> = groupBy(foods, ({ food }) => food[grouping]);
   const foodSections = Object.entries(SECTION_TITLES[grouping]).map(([key, title]) => ({
     title,
     lines: sortByName((foodsBySection[key] ?? []).map((amount) => createFoodLine(amount, format))),
   }));
-  const restocks = supplementsToRestock(plan.supplements, today);
+  const restocks = listRestocks(plan.supplements, options);
   return [
     { title: 'Your items', lines: customLines.map((line) => ({ ...line, quantity: 1 })) },
     ...foodSections,

@@ -1,24 +1,32 @@
 import { isEqual } from 'es-toolkit/predicate';
 import { type Change, put } from '../records/change';
 import type { LocalDate } from '../time/calendar';
-import { stockOn } from './stock';
+import { computeStockAmount, type StockContext } from './stock';
 import type { Supplement } from './supplement';
 
 /**
  * Stock is derived from its last count and the current schedule. If `edited` would change the
- * amount consumed before `today`, the count is moved to `today`.
+ * amount consumed before today, the count is moved to today.
  */
-export function rebaseStock(before: Supplement, edited: Supplement, today: LocalDate): Supplement {
-  const amount = stockOn(before, today)?.left;
+export function rebaseStock(
+  before: Supplement,
+  edited: Supplement,
+  context: StockContext,
+): Supplement {
+  const amount = computeStockAmount(before, context);
   const isRecounted = !isEqual(before.stock, edited.stock);
-  if (isRecounted || amount === undefined || amount === stockOn(edited, today)?.left) return edited;
-  return { ...edited, stock: { amount, countedOn: today } };
+  if (isRecounted || amount === null || amount === computeStockAmount(edited, context))
+    return edited;
+  return { ...edited, stock: { amount, countedOn: context.today } };
 }
 
 export function pauseSupplement(supplement: Supplement, today: LocalDate): Change<'supplement'> {
   return put('supplement', { ...supplement, pausedFrom: today });
 }
 
-export function resumeSupplement(supplement: Supplement, today: LocalDate): Change<'supplement'> {
-  return put('supplement', rebaseStock(supplement, { ...supplement, pausedFrom: null }, today));
+export function resumeSupplement(
+  supplement: Supplement,
+  context: StockContext,
+): Change<'supplement'> {
+  return put('supplement', rebaseStock(supplement, { ...supplement, pausedFrom: null }, context));
 }

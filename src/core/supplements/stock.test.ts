@@ -1,8 +1,9 @@
-import { expect, it } from 'vitest';
+import { describe, expect, it } from 'vitest';
 import { aSupplement } from '../../../test/builders';
 import { pauseSupplement, rebaseStock, resumeSupplement } from './editSupplement';
-import { stockOn, supplementsToRestock } from './stock';
+import { computeStockAmount, findRunOutDate, listRestocks } from './stock';
 
+const createContext = (today, skippedDoses = []) => ({ today, skippedDoses });
 const createStock = (amount: number, countedOn = '2027-01-11') => ({
   stock: { amount, countedOn },
 });
@@ -26,7 +27,7 @@ it.each([
   ['no times', { times: [] }, null],
   ['more than any calendar holds', { dose: 0.001, ...createStock(1e9) }, null],
 ])('runs out by the cycle: %s', (_, fields, runOutDate) => {
-  expect(stockOn(createCapsules(fields), '2027-01-11').runOutDate).toBe(runOutDate);
+  expect(findRunOutDate(createCapsules(fields), [])).toBe(runOutDate);
 });
 
 it.each([
@@ -36,30 +37,32 @@ it.each([
   ['2027-01-18', 10],
   ['2027-03-01', 0],
 ])('on the morning of %s has %i left', (date, left) => {
-  expect(stockOn(createCapsules(), date).left).toBe(left);
+  expect(computeStockAmount(createCapsules(), createContext(date))).toBe(left);
 });
 
 it('lists a restock from a week before the last dose', () => {
   const supplements = [createCapsules(), aSupplement({ id: 'uncounted' })];
   const listed = [{ supplement: createCapsules(), runOutDate: '2027-01-22' }];
-  expect(supplementsToRestock(supplements, '2027-01-14')).toEqual([]);
-  expect(supplementsToRestock(supplements, '2027-01-15')).toEqual(listed);
-  expect(supplementsToRestock(supplements, '2027-03-01')).toEqual(listed);
+  expect(listRestocks(supplements, createContext('2027-01-14'))).toEqual([]);
+  expect(listRestocks(supplements, createContext('2027-01-15'))).toEqual(listed);
+  expect(listRestocks(supplements, createContext('2027-03-01'))).toEqual(listed);
 });
 
 it('lists no restock after the end date', () => {
-  expect(supplementsToRestock([createCapsules({ endDate: '2027-02-01' })], '2027-03-01')).toEqual(
-    [],
-  );
+  expect(
+    listRestocks([createCapsules({ endDate: '2027-02-01' })], createContext('2027-03-01')),
+  ).toEqual([]);
 });
 
 it('uses nothing up during a pause by hand', () => {
   const paused = pauseSupplement(createCapsules(), '2027-01-13').data;
-  const resumed = resumeSupplement(paused, '2027-02-01').data;
-  expect(stockOn(resumed, '2027-02-01')).toEqual({ left: 16, runOutDate: '2027-02-10' });
+  const resumed = resumeSupplement(paused, createContext('2027-02-01')).data;
+  expect(computeStockAmount(resumed, createContext('2027-02-01'))).toBe(16);
+  expect(findRunOutDate(resumed, [])).toBe('2027-02-10');
 });
 
-const applyEdit = (fields) => rebaseStock(createCapsules(), createCapsules(fields), '2027-01-13');
+const applyEdit = (fields) =>
+  rebaseStock(createCapsules(), createCapsules(fields), createContext('2027-01-13'));
 
 it('applies a new dose from today on', () => {
   expect(applyEdit({ dose: 2 })).toMatchObject(createStock(16, '2027-01-13'));
@@ -71,4 +74,45 @@ it('stores a new count unchanged', () => {
 
 it('keeps the count after an edit that does not affect consumption', () => {
   expect(applyEdit({ name: 'Zinc' })).toMatchObject(createStock(20));
+});
+
+describe('skipped doses', () => {
+  const createSkips = (date, times = ['08:00', '20:00'], id = 'creatine') =>
+    times.map((time) => ({ date, key: `dose:${id}@${time}` }));
+  const tuesdaySkips = createSkips('2027-01-12');
+
+  it('stay in the stock', () => {
+    expect(computeStockAmount(createCapsules(), createContext('2027-01-13', tuesdaySkips))).toBe(
+      18,
+    );
+  });
+
+  it('postpone the last dose from Friday to the next dose day', () => {
+    expect(findRunOutDate(createCapsules(), tuesdaySkips)).toBe('2027-01-25');
+  });
+
+  it('of today do not add to the amount before the first dose', () => {
+    expect(computeStockAmount(createCapsules(), createContext('2027-01-12', tuesdaySkips))).toBe(
+      18,
+    );
+  });
+
+  it.each([
+    ['before the count', createSkips('2027-01-11')],
+    ['of another supplement', createSkips('2027-01-12', ['08:00'], 'zinc')],
+    ['at a time that is no longer planned', createSkips('2027-01-12', ['09:00'])],
+    ['on a day off', createSkips('2027-01-16')],
+    ['after the stock ran out', createSkips('2027-01-25')],
+  ])('%s do not postpone the last dose', (_, skippedDoses) => {
+    const supplement = createCapsules(createStock(18, '2027-01-12'));
+    expect(findRunOutDate(supplement, skippedDoses)).toBe('2027-01-22');
+  });
+
+  it('stay in the stock when their time is changed', () => {
+    const edited = createCapsules({ times: ['09:00', '21:00'] });
+    const context = createContext('2027-01-13', tuesdaySkips);
+    expect(rebaseStock(createCapsules(), edited, context)).toMatchObject(
+      createStock(18, '2027-01-13'),
+    );
+  });
 });

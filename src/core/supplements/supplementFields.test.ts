@@ -15,10 +15,11 @@ import {
 const TODAY = '2027-01-13';
 
 function submitForm(supplement, inputs, today = TODAY) {
-  const values = mapValues(createSupplementFields(supplement, today, format), (field, name) =>
+  const context = { today, skippedDoses: [] };
+  const values = mapValues(createSupplementFields(supplement, context, format), (field, name) =>
     Joi.attempt(inputs[name] ?? field.initialInput, field.schema),
   );
-  return applySupplementValues(supplement, values, today);
+  return applySupplementValues(supplement, values, context);
 }
 
 inEachZone(() => {

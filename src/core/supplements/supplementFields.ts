@@ -15,7 +15,7 @@ import {
   parseQuantity,
 } from '../validation/fields';
 import { RANGES, UNIT_MAX_CHARS } from '../validation/limits';
-import { stockOn } from './stock';
+import { computeStockAmount, type StockContext } from './stock';
 import type { Supplement } from './supplement';
 import { inflectUnit, MICROGRAM_SPELLINGS } from './wording';
 
@@ -74,7 +74,7 @@ export function createBlankSupplement(id: string, personId: string, today: Local
 
 export function createSupplementFields(
   supplement: Supplement,
-  today: LocalDate,
+  context: StockContext,
   format: Format,
 ): SupplementFields {
   const { nutrientsPerDose, onDays, offDays } = supplement;
@@ -83,7 +83,7 @@ export function createSupplementFields(
       createNumberField(nutrientsPerDose[key] ?? null, { range: RANGES.nutrient, unit, format }),
     );
   const stockOptions = { range: RANGES.stock, unit: createStockUnit(supplement.unit), format };
-  const stockAmount = stockOn(supplement, today)?.left ?? null;
+  const stockAmount = computeStockAmount(supplement, context);
   return {
     name: createNameField(supplement.name),
     dose: createNumberField(supplement.dose, { range: RANGES.dose, format }),
@@ -102,19 +102,20 @@ export function createSupplementFields(
   };
 }
 
-/** An unchanged `stockAmount` keeps the stored count; any other is a new count on `today`. */
+/** An unchanged `stockAmount` keeps the stored count; any other is a new count, dated today. */
 export function applySupplementValues(
   supplement: Supplement,
   values: SupplementValues,
-  today: LocalDate,
+  context: StockContext,
 ): Supplement {
+  const { today } = context;
   const { isPaused, stockAmount, ...fields } = omit(values, [...NUTRIENT_KEYS, 'vitaminDIu']);
   const newStock = stockAmount === null ? null : { amount: stockAmount, countedOn: today };
   return {
     ...supplement,
     ...fields,
     pausedFrom: isPaused ? (supplement.pausedFrom ?? today) : null,
-    stock: stockAmount === stockOn(supplement, today)?.left ? supplement.stock : newStock,
+    stock: stockAmount === computeStockAmount(supplement, context) ? supplement.stock : newStock,
     nutrientsPerDose: pickBy(pick(values, NUTRIENT_KEYS), isNotNil) as Nutrients,
   };
 }

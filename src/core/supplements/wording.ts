@@ -3,7 +3,7 @@ import type { LocalDate } from '../time/calendar';
 import { FLOAT_SLACK } from '../validation/limits';
 import { type Cycle, type CycleState, statusOn } from './cycle';
 import type { ItemState, Mark } from './dayLog';
-import { stockOn } from './stock';
+import { computeStockAmount, findRunOutDate, type StockContext } from './stock';
 import type { Supplement } from './supplement';
 import { getRowState, hasMixedStates, listRowItems, type MarkableRow } from './timeline';
 
@@ -75,13 +75,14 @@ export function describeCycle(cycle: Cycle, today: LocalDate, format: Format): s
 /** "About 20 capsules left · Last dose Fri 22 Jan". Undefined if the stock is not counted. */
 export function describeStock(
   supplement: Supplement,
-  today: LocalDate,
+  context: StockContext,
   format: Format,
 ): string | undefined {
-  const stock = stockOn(supplement, today);
-  if (!stock) return undefined;
-  if (stock.left + FLOAT_SLACK < supplement.dose) return 'Out of stock';
-  const amountText = `About ${formatAmount(stock.left, supplement.unit, format)} left`;
-  if (!stock.runOutDate) return amountText;
-  return `${amountText} · Last dose ${formatDate(stock.runOutDate, today, format)}`;
+  const amount = computeStockAmount(supplement, context);
+  if (amount === null) return undefined;
+  if (amount + FLOAT_SLACK < supplement.dose) return 'Out of stock';
+  const amountText = `About ${formatAmount(amount, supplement.unit, format)} left`;
+  const runOutDate = findRunOutDate(supplement, context.skippedDoses);
+  if (!runOutDate) return amountText;
+  return `${amountText} · Last dose ${formatDate(runOutDate, context.today, format)}`;
 }

@@ -7,7 +7,7 @@ import {
 import type { TickContext } from '../../core/groceries/staleTicks';
 import { useDeviceValue, usePlan } from '../../data/hooks';
 import { useFormat } from '../../ui/format';
-import { useToday } from '../common/useClock';
+import { useStockContext } from '../common/useStockContext';
 import { GROCERY_CUSTOM_LINES, GROCERY_GROUPING, GROCERY_SELECTION } from './groceryState';
 
 export interface GroceryList {
@@ -19,17 +19,23 @@ export interface GroceryList {
 /** Independent of the ticks. It follows the selector a frame later, so that the selector responds first. */
 export function useGroceryList(): GroceryList {
   const format = useFormat();
-  const today = useToday();
+  const stockContext = useStockContext();
   const plan = usePlan();
   const selection = useDeferredValue(useDeviceValue(GROCERY_SELECTION));
   const grouping = useDeferredValue(useDeviceValue(GROCERY_GROUPING));
   const customLines = useDeviceValue(GROCERY_CUSTOM_LINES);
-  const sections = buildGroceryList(plan, { selection, grouping, customLines, today, format });
+  const sections = buildGroceryList(plan, {
+    ...stockContext,
+    selection,
+    grouping,
+    customLines,
+    format,
+  });
   return {
     sections,
     lines: sections.flatMap(({ title, lines }) =>
       lines.map((line) => ({ ...line, sectionTitle: title })),
     ),
-    tickContext: { date: today, selection },
+    tickContext: { date: stockContext.today, selection },
   };
 }

@@ -1,9 +1,9 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { LEAD_MINUTES } from '../../core/reminders/reminder';
+import type { SkippedDose } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import { editTimes } from '../../core/supplements/times';
-import { describeStock } from '../../core/supplements/wording';
 import { useDeviceValue, usePlanPart } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { ChooseOne } from '../../ui/Choice';
@@ -11,10 +11,8 @@ import { FieldGrid } from '../../ui/form/FieldGrid';
 import { FormField } from '../../ui/form/FormField';
 import { FormScreen } from '../../ui/form/FormScreen';
 import { useLeaveGuard } from '../../ui/form/useLeaveGuard';
-import { useFormat } from '../../ui/format';
 import { SwitchRow } from '../../ui/Row';
 import { Section } from '../../ui/Section';
-import { useToday } from '../common/useClock';
 import { REMINDER_SWITCHES } from '../reminders/reminderState';
 import { usePermissionPrompt } from '../reminders/usePermissionPrompt';
 import { CycleSection } from './CycleSection';
@@ -30,18 +28,20 @@ const UNIT_OPTIONS = ['capsule', 'tablet', 'scoop', 'g', 'mg', 'µg', 'IU', 'ml'
 
 interface Props {
   supplement: Supplement;
+  skippedDoses: readonly SkippedDose[];
   isNew: boolean;
 }
 
-export function SupplementForm({ supplement, isNew }: Props): ReactNode {
+export function SupplementForm({ supplement, skippedDoses, isNew }: Props): ReactNode {
   const navigation = useNavigation();
-  const format = useFormat();
-  const today = useToday();
   const persons = usePlanPart('persons');
   const switches = useDeviceValue(REMINDER_SWITCHES);
   const { promptForTopic } = usePermissionPrompt();
   const deleteSupplement = useDeleteSupplement(supplement);
-  const { form, preview, setUnit, extractDoseUnit, saveSupplement } = useSupplementForm(supplement);
+  const { form, preview, stockText, setUnit, extractDoseUnit, saveSupplement } = useSupplementForm(
+    supplement,
+    skippedDoses,
+  );
   const markSaved = useLeaveGuard(form.isDirty);
   const { inputs, setInput } = form;
 
@@ -136,7 +136,7 @@ export function SupplementForm({ supplement, isNew }: Props): ReactNode {
           name="stockAmount"
           label="Stock"
           placeholder="Not counted"
-          hint={preview ? describeStock(preview, today, format) : undefined}
+          hint={stockText}
         />
       </Section>
       <DoseNutrientsSection form={form} />

@@ -1,8 +1,11 @@
 import { type ReactNode, useState } from 'react';
 import { createBlankSupplement } from '../../core/supplements/supplementFields';
 import { usePlanPart } from '../../data/hooks';
+import { useSkippedDoses } from '../../data/observedQueries';
 import type { ScreenProps } from '../../navigation/routes';
 import { useServices } from '../../services/context';
+import { Loading } from '../../ui/EmptyState';
+import { Screen } from '../../ui/Screen';
 import { NotFoundScreen } from '../common/NotFoundScreen';
 import { useToday } from '../common/useClock';
 import { SupplementForm } from './SupplementForm';
@@ -19,6 +22,16 @@ export function SupplementFormScreen({ route }: ScreenProps<'SupplementForm'>): 
       ? supplements.find(({ id }) => id === supplementId)
       : primaryPerson && createBlankSupplement(newId(), primaryPerson.id, today),
   );
+  const skippedDoses = useSkippedDoses(supplement ? [supplement] : []);
   if (!supplement) return <NotFoundScreen recordLabel="supplement" />;
-  return <SupplementForm supplement={supplement} isNew={!supplementId} />;
+  if (!skippedDoses) {
+    return (
+      <Screen title={supplement.name}>
+        <Loading label="Loading the stock…" />
+      </Screen>
+    );
+  }
+  return (
+    <SupplementForm supplement={supplement} skippedDoses={skippedDoses} isNew={!supplementId} />
+  );
 }

@@ -1,6 +1,6 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
-import { supplementsToRestock } from '../../core/supplements/stock';
+import { listRestocks, type StockContext } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import { describeStock, formatAmount } from '../../core/supplements/wording';
 import { joinDetails } from '../../core/text/details';
@@ -12,22 +12,25 @@ import { openMenu } from '../../ui/sheet/dialogs';
 import { Stack } from '../../ui/Stack';
 import { SwipeRow } from '../../ui/SwipeRow';
 import { Text } from '../../ui/Text';
-import { useToday } from '../common/useClock';
 import { CycleSummary } from './CycleSummary';
 import { useSupplementActions } from './useSupplementActions';
 
 const MAX_LISTED_TIMES = 6;
 
-export function SupplementRow({ supplement }: { supplement: Supplement }): ReactNode {
+interface Props {
+  supplement: Supplement;
+  stockContext: StockContext;
+}
+
+export function SupplementRow({ supplement, stockContext }: Props): ReactNode {
   const { id, name, dose, unit, times, notify } = supplement;
   const navigation = useNavigation();
   const format = useFormat();
-  const today = useToday();
-  const actions = useSupplementActions(supplement);
+  const actions = useSupplementActions(supplement, stockContext);
   const timesText = listOf(times.map(format.time), MAX_LISTED_TIMES);
   const captions = [formatAmount(dose, unit, format), timesText, !notify && 'No reminder'];
-  const stockText = describeStock(supplement, today, format);
-  const isStockLow = supplementsToRestock([supplement], today).length > 0;
+  const stockText = describeStock(supplement, stockContext, format);
+  const isStockLow = listRestocks([supplement], stockContext).length > 0;
   return (
     <SwipeRow swipeRight={actions.togglePause} swipeLeft={actions.delete}>
       <Row

@@ -11,6 +11,7 @@ import { List } from '../../ui/List';
 import { Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
 import { Card } from '../../ui/Section';
+import { useStockContext } from '../common/useStockContext';
 import { SupplementRow } from './SupplementRow';
 
 function WaterLink(): ReactNode {
@@ -35,6 +36,7 @@ export function SupplementsScreen(): ReactNode {
   const navigation = useNavigation();
   const persons = usePlanPart('persons');
   const supplements = usePlanPart('supplements');
+  const stockContext = useStockContext();
   const items = persons.flatMap((person) =>
     supplements
       .filter(({ personId }) => personId === person.id)
@@ -56,7 +58,9 @@ export function SupplementsScreen(): ReactNode {
     >
       <List
         items={items}
-        renderItem={({ supplement }) => <SupplementRow supplement={supplement} />}
+        renderItem={({ supplement }) => (
+          <SupplementRow supplement={supplement} stockContext={stockContext} />
+        )}
         header={<WaterLink />}
         empty={
           <EmptyState

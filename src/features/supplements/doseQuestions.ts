@@ -3,11 +3,10 @@ import {
   getUnitFactor,
   scaleNutrientsToDose,
 } from '../../core/supplements/doseChange';
-import { stockOn } from '../../core/supplements/stock';
+import { computeStockAmount, type StockContext } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import { formatAmount } from '../../core/supplements/wording';
 import type { Format } from '../../core/text/format';
-import type { LocalDate } from '../../core/time/calendar';
 import { askQuestion } from '../../ui/sheet/dialogs';
 
 // Each function resolves to the supplement to save, or to null if the user goes on editing.
@@ -15,7 +14,7 @@ import { askQuestion } from '../../ui/sheet/dialogs';
 interface DoseEdit {
   before: Supplement;
   edited: Supplement;
-  today: LocalDate;
+  stockContext: StockContext;
   format: Format;
 }
 
@@ -49,16 +48,17 @@ export async function askAboutNutrients({
 export async function askAboutStock({
   before,
   edited,
-  today,
+  stockContext,
   format,
 }: DoseEdit): Promise<Supplement | null> {
-  const amount = stockOn(before, today)?.left;
+  const amount = computeStockAmount(before, stockContext);
   const isRelabelled = getUnitFactor(before.unit, edited.unit) !== 1;
-  if (!amount || !isRelabelled || amount !== stockOn(edited, today)?.left) return edited;
+  if (!amount || !isRelabelled || amount !== computeStockAmount(edited, stockContext))
+    return edited;
   const convertedAmount = convertStockAmount(amount, before.unit, edited.unit);
   const conversion = convertedAmount !== null && {
     label: formatAmount(convertedAmount, edited.unit, format),
-    value: { ...edited, stock: { amount: convertedAmount, countedOn: today } },
+    value: { ...edited, stock: { amount: convertedAmount, countedOn: stockContext.today } },
     variant: 'filled' as const,
   };
   return askQuestion<Supplement | null>(

@@ -3,9 +3,9 @@ import Play from 'lucide-react-native/icons/play';
 import Trash from 'lucide-react-native/icons/trash';
 import { drop } from '../../core/records/change';
 import { pauseSupplement, resumeSupplement } from '../../core/supplements/editSupplement';
+import type { StockContext } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import type { RowAction } from '../../ui/SwipeRow';
-import { useToday } from '../common/useClock';
 import { useCommit } from '../common/useCommit';
 
 /** The returned function resolves to false if the write failed. */
@@ -16,8 +16,8 @@ export function useDeleteSupplement({ id, name }: Supplement): () => Promise<boo
 
 export function useSupplementActions(
   supplement: Supplement,
+  stockContext: StockContext,
 ): Record<'togglePause' | 'delete', RowAction> {
-  const today = useToday();
   const commitAction = useCommit();
   const deleteSupplement = useDeleteSupplement(supplement);
   const { name, pausedFrom } = supplement;
@@ -25,13 +25,17 @@ export function useSupplementActions(
     label: 'Pause',
     icon: Pause,
     onPress: () =>
-      commitAction([pauseSupplement(supplement, today)], { undoMessage: `Paused “${name}”` }),
+      commitAction([pauseSupplement(supplement, stockContext.today)], {
+        undoMessage: `Paused “${name}”`,
+      }),
   };
   const resumeAction = {
     label: 'Resume',
     icon: Play,
     onPress: () =>
-      commitAction([resumeSupplement(supplement, today)], { undoMessage: `Resumed “${name}”` }),
+      commitAction([resumeSupplement(supplement, stockContext)], {
+        undoMessage: `Resumed “${name}”`,
+      }),
   };
   return {
     togglePause: pausedFrom === null ? pauseAction : resumeAction,

@@ -4,6 +4,7 @@ import { useState } from 'react';
 import { listSupplementExcesses, describeExcess } from '../../core/intake/upperLimits';
 import { put } from '../../core/records/change';
 import { rebaseStock } from '../../core/supplements/editSupplement';
+import type { SkippedDose } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import {
   applySupplementValues,
@@ -12,6 +13,7 @@ import {
   type SupplementFields,
   type SupplementValues,
 } from '../../core/supplements/supplementFields';
+import { describeStock } from '../../core/supplements/wording';
 import { useOpenedLineage, usePlan } from '../../data/hooks';
 import { type Form, useForm } from '../../ui/form/useForm';
 import { useFormat } from '../../ui/format';
@@ -24,6 +26,8 @@ interface SupplementFormState {
   form: Form<SupplementFields>;
   /** The supplement as the current input would save it. Null while its schedule or stock is invalid. */
   preview: Supplement | null;
+  /** Describes the stock of `preview`. */
+  stockText: string | undefined;
   setUnit: (unit: string) => void;
   /** Moves a unit that was typed after the dose, as in "500 mg", to the unit field. */
   extractDoseUnit: () => void;
@@ -32,19 +36,28 @@ interface SupplementFormState {
 
 const PREVIEW_FIELD_NAMES = ['onDays', 'offDays', 'startDate', 'endDate', 'stockAmount'] as const;
 
-export function useSupplementForm(supplement: Supplement): SupplementFormState {
+export function useSupplementForm(
+  supplement: Supplement,
+  skippedDoses: readonly SkippedDose[],
+): SupplementFormState {
   const format = useFormat();
   const plan = usePlan();
   const commitAction = useCommit();
   const lineage = useOpenedLineage('supplement', supplement.id);
-  // Fixed at mount, because the stock field's initial text is the amount on that date.
-  const [today] = useState(useToday());
+  // Fixed at mount, because the stock field's initial text is derived from it.
+  const [stockContext] = useState({ today: useToday(), skippedDoses });
   // Held outside the form too, because the definition of the stock field depends on it.
   const [stockUnit, setStockUnit] = useState(supplement.unit);
-  const form = useForm(createSupplementFields({ ...supplement, unit: stockUnit }, today, format));
+  const form = useForm(
+    createSupplementFields({ ...supplement, unit: stockUnit }, stockContext, format),
+  );
 
   function buildSupplement(values: SupplementValues): Supplement {
-    return rebaseStock(supplement, applySupplementValues(supplement, values, today), today);
+    return rebaseStock(
+      supplement,
+      applySupplementValues(supplement, values, stockContext),
+      stockContext,
+    );
   }
 
   function setUnit(unit: string): void {
@@ -60,13 +73,13 @@ export function useSupplementForm(supplement: Supplement): SupplementFormState {
   }
 
   async function askAboutDoseChange(edited: Supplement): Promise<Supplement | null> {
-    const context = { before: supplement, today, format };
+    const context = { before: supplement, stockContext, format };
     const withNutrients = await askAboutNutrients({ ...context, edited });
     return withNutrients && askAboutStock({ ...context, edited: withNutrients });
   }
 
   async function confirmUpperLimits(edited: Supplement): Promise<boolean> {
-    const warnings = listSupplementExcesses(plan, edited, today).map((excess) =>
+    const warnings = listSupplementExcesses(plan, edited, stockContext.today).map((excess) =>
       describeExcess(excess, format),
     );
     if (warnings.length === 0) return true;
@@ -80,11 +93,13 @@ export function useSupplementForm(supplement: Supplement): SupplementFormState {
   }
 
   const hasPreview = PREVIEW_FIELD_NAMES.every((name) => form.values[name] !== undefined);
+  const preview = hasPreview
+    ? buildSupplement(omitBy(form.values, isUndefined) as SupplementValues)
+    : null;
   return {
     form,
-    preview: hasPreview
-      ? buildSupplement(omitBy(form.values, isUndefined) as SupplementValues)
-      : null,
+    preview,
+    stockText: preview ? describeStock(preview, stockContext, format) : undefined,
     setUnit,
     extractDoseUnit,
     saveSupplement(onSaved) {

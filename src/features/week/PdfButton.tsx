@@ -3,6 +3,7 @@ import type { ReactNode } from 'react';
 import { getPageSize } from '../../core/pdf/page';
 import { renderWeekDocument } from '../../core/pdf/weekDocument';
 import { useStore } from '../../data/hooks';
+import { fetchSkippedDoses, findEarliestCountDate } from '../../data/skippedDoses';
 import { useServices } from '../../services/context';
 import { IconButton } from '../../ui/Button';
 import { useFormat } from '../../ui/format';
@@ -16,12 +17,15 @@ export function PdfButton(): ReactNode {
   const format = useFormat();
   const today = useToday();
 
-  function openPdf(): Promise<void> {
+  async function openPdf(): Promise<void> {
     const page = getPageSize(locale.region);
     const plan = store.getOpenPlan();
     const { note } = plan.settings;
+    const countDate = findEarliestCountDate(plan.supplements);
+    const skippedDoses = await fetchSkippedDoses(store, plan.id, countDate);
     const html = renderWeekDocument(plan, {
       today,
+      skippedDoses,
       format,
       page,
       note: note === store.get(DISMISSED_NOTE) ? '' : note,

@@ -43,3 +43,13 @@ export function carryBodyFatForward(
       : measurement;
   });
 }
+
+/** The measurements whose carried body fat differs from its source, with the source's value. */
+export function correctCarriedBodyFat(measurements: readonly Measurement[]): Measurement[] {
+  const sourceById = indexLastMeasured(sortOldestFirst(measurements));
+  return measurements.flatMap((measurement) => {
+    const bodyFatPct = sourceById.get(measurement.id) ?? measurement.bodyFatPct;
+    const isStale = measurement.bodyFatCarried && bodyFatPct !== measurement.bodyFatPct;
+    return isStale ? { ...measurement, bodyFatPct } : [];
+  });
+}

@@ -3,6 +3,7 @@ import { type Change, type Lineage, put } from '../records/change';
 import type { Format } from '../text/format';
 import { type BodyHistory, currentFigures } from './history';
 import { MIN_DAILY_BLOCKS, type Person } from './person';
+import { requirementsOf } from './requirements';
 
 export type PersonEdits = Partial<Omit<Person, 'id'>>;
 
@@ -53,7 +54,11 @@ export function applyPersonEdits(
 ): Person {
   const edited = { ...person, ...edits };
   if (edited.isChild || edited.blocksSource === 'hand') return edited;
-  const dailyBlocks = currentFigures(measurements)?.blocks;
+  const latest = currentFigures(measurements);
+  if (!latest?.blocks) return edited;
+  // After a merge, the latest weigh-in may have been made without knowing the person's new factor.
+  const activityFactor = edited.activityFactor ?? latest.activityFactor;
+  const dailyBlocks = requirementsOf({ ...latest, activityFactor }).blocks;
   return dailyBlocks ? { ...edited, dailyBlocks, blocksSource: 'formula' } : edited;
 }
 

@@ -72,6 +72,12 @@ test('deleting the only measurement restores 11 provisional blocks', () => {
   expect(person).toMatchObject({ dailyBlocks: 11, blocksSource: 'provisional' });
 });
 
+test('deleting the only measured body fat resets the blocks that came from it', () => {
+  const history = buildHistory([full, quick]);
+  const { person } = applyUpdate(history, deleteMeasurement(history, history.measurements[0].id));
+  expect(person).toMatchObject({ dailyBlocks: 11, blocksSource: 'provisional' });
+});
+
 test('correcting body fat corrects what was carried from it, and replaces the opened version', () => {
   const history = buildHistory([{ ...full, bodyFatPct: 50 }, quick]);
   const editing = { id: history.measurements[0].id, opened: ['rev'] };

@@ -3,7 +3,7 @@ import { isEqualJson } from '../records/json';
 import type { LocalDate } from '../time/calendar';
 import { InputError } from '../validation/inputError';
 import { carryBodyFatForward } from './carriedBodyFat';
-import { type BodyHistory, sortOldestFirst } from './history';
+import { type BodyHistory, measuredBodyFatPct, sortOldestFirst } from './history';
 import type { Measurement } from './measurement';
 import {
   type BodyUpdate,
@@ -72,10 +72,17 @@ export function saveMeasurement(
   };
 }
 
+function hasMeasuredBodyFat(measurements: readonly Measurement[]): boolean {
+  return measurements.some((measurement) => measuredBodyFatPct(measurement) !== null);
+}
+
 export function deleteMeasurement(history: BodyHistory, id: string): BodyUpdate {
-  const others = history.measurements.filter((measurement) => measurement.id !== id);
-  const losesBodyData = others.length === 0 && history.person.blocksSource === 'formula';
-  const update = diffHistory(history, others, losesBodyData ? PROVISIONAL_BLOCKS : {});
+  const { person, measurements } = history;
+  const others = measurements.filter((measurement) => measurement.id !== id);
+  const losesFormulaInputs =
+    others.length === 0 || (hasMeasuredBodyFat(measurements) && !hasMeasuredBodyFat(others));
+  const isReset = losesFormulaInputs && person.blocksSource === 'formula';
+  const update = diffHistory(history, others, isReset ? PROVISIONAL_BLOCKS : {});
   return { ...update, changes: [drop('measurement', id), ...update.changes] };
 }
 

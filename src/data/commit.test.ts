@@ -30,6 +30,18 @@ describe('commit', () => {
     expect(disputed.map(({ data }) => data.name).sort()).toEqual(['Synced', 'Typed']);
   });
 
+  test('refuses to delete a record with two live versions', async () => {
+    await commit(store, [put('meal', aMeal({ name: 'Concurrent edit' }), [])]);
+    await expect(commit(store, [drop('meal', 'meal-d')])).rejects.toThrow('Choose a version first');
+  });
+
+  test('deletes a record whose only other version is a deletion', async () => {
+    await commit(store, [drop('meal', 'meal-d')]);
+    await commit(store, [put('meal', aMeal({ name: 'Concurrent edit' }), [])]);
+    await commit(store, [drop('meal', 'meal-d')]);
+    expect(store.getOpenPlan().meals).toEqual([]);
+  });
+
   test('returns the changes that undo it', async () => {
     await commit(
       store,

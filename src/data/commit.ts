@@ -5,7 +5,9 @@ import type { Plan } from '../core/plan/plan';
 import { PLAN_KINDS } from '../core/records/assemble';
 import type { Change, Kind, Lineage, RecordRef } from '../core/records/change';
 import { applyChanges, invertChanges, type Stamp } from '../core/records/edit';
+import { deletesConflictedRecord } from '../core/records/review';
 import { getRecordKey, getShownLineage, groupHeads, type Version } from '../core/records/version';
+import { InputError } from '../core/validation/inputError';
 import type { Batch, Store } from './store';
 
 /** As a function it sees the plan as it is when its turn comes, as after a quick second tap. */
@@ -48,6 +50,12 @@ export async function prepareChanges(
   }));
   const references = validChanges.flatMap(({ data }) => listReferences(data));
   const before = await fetchVersions(store, batch, planId, [...validChanges, ...references]);
+  // The other version would take its position, after the records that depend on it were deleted.
+  if (deletesConflictedRecord(before, validChanges)) {
+    throw new InputError(
+      'Something here was changed in two places. Choose a version first, with Review on the Week.',
+    );
+  }
   const after = applyChanges(before, validChanges, batch);
   checkReferences(validChanges, after, 'plan');
   batch.replace(planId, before, after);

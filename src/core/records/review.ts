@@ -7,7 +7,9 @@ import {
   getLineage,
   getLiveData,
   getPersonId,
+  getRecordKey,
   groupHeads,
+  hasSameContent,
   type Heads,
   type Version,
 } from './version';
@@ -36,6 +38,19 @@ export function listReviewItems(
     if (isConflict(heads)) return [{ reason: 'conflict', heads }];
     const personId = getPersonId(heads[0]);
     return personId !== null && !livePersonIds.has(personId) ? [{ reason: 'orphan', heads }] : [];
+  });
+}
+
+/** Whether `changes` delete the shown version of a record that has another, live version in conflict. */
+export function deletesConflictedRecord(
+  versions: readonly Version[],
+  changes: readonly Change[],
+): boolean {
+  const headsByKey = groupHeads(versions);
+  return changes.some((change) => {
+    if (change.data !== null || change.opened) return false;
+    const heads = headsByKey.get(getRecordKey(change));
+    return heads?.some((head) => !head.deleted && !hasSameContent(head, heads[0])) ?? false;
   });
 }
 

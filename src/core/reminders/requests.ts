@@ -3,8 +3,7 @@ import { MEAL_TYPE_LABELS } from '../nutrition/meal';
 import type { Plan } from '../plan/plan';
 import { recordById } from '../records/recordById';
 import { doseDayFrom, stopDateOf } from '../supplements/cycle';
-import { type DayLog, markKeys } from '../supplements/dayLog';
-import { listMarkedItems } from '../supplements/markables';
+import { markKeys } from '../supplements/dayLog';
 import type { Supplement } from '../supplements/supplement';
 import type { Format } from '../text/format';
 import {
@@ -61,13 +60,6 @@ export function listMealRequests({ entries, mealById }: RemindedPlan): ReminderR
         label: meal.name,
       };
     });
-}
-
-export function listMarkedDoseKeys(logs: readonly DayLog[]): string[] {
-  return logs
-    .flatMap(listMarkedItems)
-    .filter(({ kind }) => kind === 'dose')
-    .map(({ key }) => key);
 }
 
 /** Dated triggers include the first one after `horizon`, which becomes the closing notice. */

@@ -5,7 +5,13 @@ import { instantOf } from '../time/calendar';
 import { mergeDayLogs } from './dayLog';
 import { createExtraGlass, refreshItem } from './markables';
 import { markItems } from './markItems';
-import { buildTimeline, findNextRow, getRowState, hasChangedSinceMark } from './timeline';
+import {
+  buildTimeline,
+  listClosedDoseKeys,
+  findNextRow,
+  getRowState,
+  hasChangedSinceMark,
+} from './timeline';
 
 const MONDAY = '2027-01-11';
 const now = new Date(NOW);
@@ -165,4 +171,13 @@ inEachZone(() => {
       MONDAY,
     );
   });
+});
+
+it.each([
+  ['done', ['dose:creatine@09:00']],
+  ['skipped', []],
+])('a dose that is marked %s and then moved closes these times: %j', (state, expectedKeys) => {
+  const [log] = mergeChanges(...markItems(plan, [morningDose], state, now));
+  const supplements = [aSupplement({ times: ['09:00', '20:00'] })];
+  expect(listClosedDoseKeys({ supplements }, log)).toEqual(expectedKeys);
 });

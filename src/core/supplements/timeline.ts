@@ -1,8 +1,8 @@
-import { differenceBy, groupBy, minBy, sortBy } from 'es-toolkit/array';
+import { difference, differenceBy, groupBy, minBy, sortBy } from 'es-toolkit/array';
 import type { Plan } from '../plan/plan';
 import { type Household, serveDay, type ServedEntry } from '../plan/serve';
 import { type LocalDate, type LocalTime, minutesOf, weekdayOf } from '../time/calendar';
-import { stateOn } from './cycle';
+import { isDoseDay, stateOn } from './cycle';
 import {
   type DayLog,
   type ItemState,
@@ -105,7 +105,7 @@ function mergeWithMarks(planned: readonly Markable[], marked: readonly Markable[
   return [...moved, ...omitReplacedItems(planned, movedDone)];
 }
 
-function listSupplementRows(plan: TimelinePlan, log: DayLog): TimelineRow[] {
+function listSupplementRows(plan: Pick<Plan, 'supplements'>, log: DayLog): TimelineRow[] {
   const own = plan.supplements.filter(({ personId }) => personId === log.personId);
   const marked = new Map<string, Markable[]>();
   for (const item of listMarkedByKind(log, 'dose')) {
@@ -131,6 +131,20 @@ function listSupplementRows(plan: TimelinePlan, log: DayLog): TimelineRow[] {
     rows.push({ kind: 'dose', ...createRow(item), supplement: null });
   }
   return rows;
+}
+
+/** The keys of the dose times that have no open row in `log`: marked, or taken before a move. */
+export function listClosedDoseKeys(plan: Pick<Plan, 'supplements'>, log: DayLog): string[] {
+  const keys = plan.supplements
+    .filter((supplement) => supplement.personId === log.personId && isDoseDay(supplement, log.date))
+    .flatMap(({ id, times }) => times.map((time) => markKeys.dose(id, time)));
+  const openItems = listSupplementRows(plan, log)
+    .flatMap(listRowItems)
+    .filter(({ state }) => state === 'open');
+  return difference(
+    keys,
+    openItems.map(({ key }) => key),
+  );
 }
 
 function listWaterRows({ water }: TimelinePlan, log: DayLog): WaterRow[] {

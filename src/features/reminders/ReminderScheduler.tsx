@@ -4,7 +4,8 @@ import { AppState } from 'react-native';
 import { useShallow } from 'zustand/react/shallow';
 import { planReminders } from '../../core/reminders/planReminders';
 import { createReconciler } from '../../core/reminders/reconcile';
-import { listMarkedDoseKeys } from '../../core/reminders/requests';
+import type { DayLog } from '../../core/supplements/dayLog';
+import { listClosedDoseKeys } from '../../core/supplements/timeline';
 import { useDeviceValue, useStoreState } from '../../data/hooks';
 import { useDatedRecords } from '../../data/observedQueries';
 import { useServices } from '../../services/context';
@@ -33,7 +34,9 @@ export function ReminderScheduler(): ReactNode {
   const plan = useStoreState(useShallow(({ own }) => pick(own.plan, REMINDER_PLAN_KEYS)));
   const logs = useDatedRecords('dayLog', { planId: plan.id, from: today, to: today });
   // Compared shallowly, so that marking a meal or a glass schedules nothing.
-  const selectMarkedDoseKeys = useShallow(listMarkedDoseKeys);
+  const selectMarkedDoseKeys = useShallow((dayLogs: readonly DayLog[]) =>
+    dayLogs.flatMap((log) => listClosedDoseKeys(plan, log)),
+  );
   const markedDoseKeys = selectMarkedDoseKeys(logs ?? []);
   const switches = useDeviceValue(REMINDER_SWITCHES);
   const refreshCount = useReminderStatus((status) => status.refreshCount);

@@ -11,7 +11,9 @@ const MAX_LISTED_USES = 12;
 
 type RecipeFood = Food & { recipe: Recipe };
 
-export function isFoodInPlan(plan: Pick<Plan, 'foodById' | 'deletedIds'>, foodId: string): boolean {
+export type PlanFoods = Pick<Plan, 'foodById' | 'deletedIds'>;
+
+export function isFoodInPlan(plan: PlanFoods, foodId: string): boolean {
   return plan.foodById.has(foodId) && !plan.deletedIds.has(foodId);
 }
 

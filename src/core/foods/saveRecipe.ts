@@ -18,7 +18,7 @@ interface RecipeInput {
 }
 
 export function saveRecipe(plan: Plan, input: RecipeInput, { now, newId }: Stamp): Change[] {
-  const foodById = extendFoodIndex(plan.foodById, input.items);
+  const foodById = extendFoodIndex(plan, input.items);
   const recipe = { items: toIngredients(input.items), cookedG: input.cookedG };
   const food: Food = {
     id: newId(),

@@ -46,13 +46,34 @@ describe('draft items', () => {
 
   it('reads a food that was edited in the plan', () => {
     const editedFood = { ...chicken, protein100: 30 };
-    expect(refreshFoods(openMeal().items, new Map([['chicken', editedFood]]))[0].food).toBe(
-      editedFood,
-    );
+    expect(
+      refreshFoods(openMeal().items, {
+        foodById: new Map([['chicken', editedFood]]),
+        deletedIds: new Set(),
+      })[0].food,
+    ).toBe(editedFood);
+  });
+
+  describe('with a table food whose edited copy was deleted', () => {
+    const foodById = new Map([['chicken', { ...chicken, protein100: 2.25 }]]);
+    const planFoods = { foodById, deletedIds: new Set(['chicken']) };
+    const items = [{ food: chicken, grams: 100 }];
+
+    it('keeps the table’s values', () => {
+      expect(refreshFoods(items, planFoods)[0].food).toBe(chicken);
+    });
+
+    it('indexes the table’s values', () => {
+      expect(extendFoodIndex(planFoods, items).get('chicken')).toBe(chicken);
+    });
   });
 
   it('indexes a food that the plan does not have yet', () => {
-    expect(extendFoodIndex(new Map(), [{ food: oil, grams: 2 }]).get('oil')).toBe(oil);
+    expect(
+      extendFoodIndex({ foodById: new Map(), deletedIds: new Set() }, [
+        { food: oil, grams: 2 },
+      ]).get('oil'),
+    ).toBe(oil);
   });
 });
 

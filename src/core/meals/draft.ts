@@ -3,6 +3,7 @@ import { isEqual } from 'es-toolkit/predicate';
 import { isFlavouring } from '../balance/foodKinds';
 import { type BalanceItem, sumItems } from '../balance/items';
 import { getTypicalGrams } from '../balance/servings';
+import { isFoodInPlan, type PlanFoods } from '../foods/editFoods';
 import type { Food, FoodIndex, Ingredient } from '../nutrition/food';
 import type { Meal, MealType } from '../nutrition/meal';
 import { MIN_DAILY_BLOCKS } from '../people/person';
@@ -10,6 +11,7 @@ import type { Plan } from '../plan/plan';
 import { type FoodAmount, scaleItems } from '../plan/plateText';
 import { courseOf, portionUnitOf, slotBlocks } from '../plan/portions';
 import type { Lineage } from '../records/change';
+import { recordById } from '../records/recordById';
 import { RANGES } from '../validation/limits';
 
 /** An unsaved meal. Items embed their food, because a table food joins the plan only on save. */
@@ -110,17 +112,21 @@ export function removeDraftItem(draft: MealDraft, foodId: string): MealDraft {
   return { ...draft, items: draft.items.filter(({ food }) => food.id !== foodId) };
 }
 
-/** Replaces each embedded food with the plan's record, which may have been edited since. */
+/** Replaces each embedded food with the plan's live record, which may have been edited since. */
 export function refreshFoods<Item extends FoodAmount>(
   items: readonly Item[],
-  foodById: FoodIndex,
+  plan: PlanFoods,
 ): Item[] {
-  return items.map((item) => ({ ...item, food: foodById.get(item.food.id) ?? item.food }));
+  return items.map((item) =>
+    isFoodInPlan(plan, item.food.id)
+      ? { ...item, food: recordById(plan.foodById, item.food.id) }
+      : item,
+  );
 }
 
 /** The plan's foods together with those that only `items` hold. */
-export function extendFoodIndex(foodById: FoodIndex, items: readonly FoodAmount[]): FoodIndex {
-  const unsavedFoods = items.map(({ food }) => food).filter(({ id }) => !foodById.has(id));
-  if (unsavedFoods.length === 0) return foodById;
-  return new Map([...foodById, ...unsavedFoods.map((food) => [food.id, food] as const)]);
+export function extendFoodIndex(plan: PlanFoods, items: readonly FoodAmount[]): FoodIndex {
+  const unsavedFoods = items.map(({ food }) => food).filter(({ id }) => !isFoodInPlan(plan, id));
+  if (unsavedFoods.length === 0) return plan.foodById;
+  return new Map([...plan.foodById, ...unsavedFoods.map((food) => [food.id, food] as const)]);
 }

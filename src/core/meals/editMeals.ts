@@ -28,7 +28,7 @@ export function insertMeal(plan: Plan, meal: Meal, { mealId, now }: SaveTarget):
 /** Updates the draft's source meal if `target` names it, and inserts a new meal otherwise. */
 export function saveDraft(plan: Plan, draft: MealDraft, target: SaveTarget): Change[] {
   const { source } = draft;
-  const items = refreshFoods(draft.items, plan.foodById);
+  const items = refreshFoods(draft.items, plan);
   if (items.every(({ grams }) => grams === 0)) {
     throw new InputError('A meal needs at least one food with a weight.');
   }
@@ -51,7 +51,7 @@ export function saveDraft(plan: Plan, draft: MealDraft, target: SaveTarget): Cha
     ...addMissingFoods(plan, items),
     isUpdate ? put('meal', meal, source.lineage) : insertMeal(plan, meal, target),
     ...resetInvalidPortions(plan, {
-      foodById: extendFoodIndex(plan.foodById, items),
+      foodById: extendFoodIndex(plan, items),
       mealById: new Map(plan.mealById).set(meal.id, meal),
     }),
   ];

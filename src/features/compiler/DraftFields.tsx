@@ -6,7 +6,7 @@ import { suggestMealName } from '../../core/meals/mealName';
 import { MEAL_TYPE_LABELS } from '../../core/nutrition/meal';
 import { createNameField, makeOptional } from '../../core/validation/fields';
 import { textRule } from '../../core/validation/rules';
-import { usePlanPart } from '../../data/hooks';
+import { usePlan } from '../../data/hooks';
 import { optionsOf, Segmented } from '../../ui/Choice';
 import { TextField, type TextFieldProps } from '../../ui/form/TextField';
 import { useReportInvalidField } from './invalidFields';
@@ -39,8 +39,8 @@ function DraftTextField({ name, schema, ...fieldProps }: Props): ReactNode {
 }
 
 export function MealNameField(): ReactNode {
-  const foodById = usePlanPart('foodById');
-  const suggestedName = useDraft(({ items }) => suggestMealName(refreshFoods(items, foodById)));
+  const plan = usePlan();
+  const suggestedName = useDraft(({ items }) => suggestMealName(refreshFoods(items, plan)));
   return (
     <DraftTextField
       name="name"

@@ -9,7 +9,7 @@ import {
   toIngredients,
 } from '../../core/meals/draft';
 import { listMealWarnings } from '../../core/plan/mealWarnings';
-import { usePlan, usePlanPart } from '../../data/hooks';
+import { usePlan } from '../../data/hooks';
 import { Button } from '../../ui/Button';
 import { useScrollToView } from '../../ui/FormScrollView';
 import { Notice } from '../../ui/Notice';
@@ -23,7 +23,7 @@ import { useDraft, useDraftItems } from './useDraft';
 function DraftWarnings(): ReactNode {
   const plan = usePlan();
   const items = useDraftItems();
-  const foodById = extendFoodIndex(plan.foodById, items);
+  const foodById = extendFoodIndex(plan, items);
   const warnings = listMealWarnings(toIngredients(items), { ...plan, foodById });
   return <WarningsNotice warnings={warnings} />;
 }
@@ -42,9 +42,9 @@ function useScrollOnItemAdded(itemCount: number): RefObject<View | null> {
 }
 
 export function DraftIngredients({ focusedFoodId }: { focusedFoodId?: string }): ReactNode {
-  const foodById = usePlanPart('foodById');
+  const plan = usePlan();
   const foods = useDraft(
-    useShallow(({ items }: MealDraft) => refreshFoods(items, foodById).map(({ food }) => food)),
+    useShallow(({ items }: MealDraft) => refreshFoods(items, plan).map(({ food }) => food)),
   );
   const listRef = useScrollOnItemAdded(foods.length);
   if (foods.length === 0) {

@@ -23,7 +23,7 @@ export function useBalanceDraft(): () => void {
     const plan = store.getOpenPlan();
     const draft = store.get(MEAL_DRAFT);
     const request = {
-      items: refreshFoods(draft.items, plan.foodById),
+      items: refreshFoods(draft.items, plan),
       blocks: getBalanceBlocks(draft, plan.persons),
       target: plan.settings,
     };

@@ -1,7 +1,7 @@
 import type { BalanceItem } from '../../core/balance/items';
 import { EMPTY_DRAFT, type MealDraft, refreshFoods } from '../../core/meals/draft';
 import { planValue } from '../../data/deviceValue';
-import { useDeviceSelector, usePlanPart } from '../../data/hooks';
+import { useDeviceSelector, usePlan } from '../../data/hooks';
 import { useDeviceSetter } from '../common/useDeviceState';
 
 export const MEAL_DRAFT = planValue('mealDraft', EMPTY_DRAFT);
@@ -16,7 +16,7 @@ export function useDraft<T>(select: (draft: MealDraft) => T): T {
 /** The items with the plan's current foods. The caller renders on every change of a weight. */
 export function useDraftItems(): BalanceItem[] {
   const storedItems = useDraft((draft) => draft.items);
-  return refreshFoods(storedItems, usePlanPart('foodById'));
+  return refreshFoods(storedItems, usePlan());
 }
 
 export function useDraftItem<T>(foodId: string, select: (item?: BalanceItem) => T): T {

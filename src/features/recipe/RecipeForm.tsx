@@ -13,7 +13,7 @@ import {
 } from '../../core/validation/fields';
 import { InputError } from '../../core/validation/inputError';
 import { RANGES } from '../../core/validation/limits';
-import { useOpenedLineage, usePlanPart } from '../../data/hooks';
+import { useOpenedLineage, usePlan } from '../../data/hooks';
 import { FormField } from '../../ui/form/FormField';
 import { FormScreen } from '../../ui/form/FormScreen';
 import { useForm } from '../../ui/form/useForm';
@@ -40,11 +40,11 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
   const navigation = useNavigation();
   const format = useFormat();
   const commitAction = useCommit();
-  const foodById = usePlanPart('foodById');
+  const plan = usePlan();
   const lineage = useOpenedLineage('food', existingFood?.id);
   const [invalidFields] = useState<InvalidFields>(() => new Set());
   const [initialItems] = useState(() =>
-    toRecipeItems((existingFood?.recipe ?? sourceMeal)?.items ?? [], foodById),
+    toRecipeItems((existingFood?.recipe ?? sourceMeal)?.items ?? [], plan.foodById),
   );
   const [items, setItems] = useState(initialItems);
   const form = useForm({
@@ -60,14 +60,11 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
   const { cookedG } = form.values;
   const recipeValues =
     cookedG !== undefined && items.length > 0
-      ? computeRecipeValues(
-          { items: toIngredients(items), cookedG },
-          extendFoodIndex(foodById, items),
-        )
+      ? computeRecipeValues({ items: toIngredients(items), cookedG }, extendFoodIndex(plan, items))
       : null;
 
   function copyMeal(meal: Meal): void {
-    setItems(toRecipeItems(meal.items, foodById));
+    setItems(toRecipeItems(meal.items, plan.foodById));
     if (form.inputs.name === '') form.setInput('name', meal.name);
   }
 

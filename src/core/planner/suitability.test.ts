@@ -8,6 +8,8 @@ const foods = [
   aFood({ id: 'basil', name: 'Basil', paleo: true, allergens: [] }),
   aFood({ id: 'parmesan', name: 'Parmesan', paleo: false, allergens: ['milk'] }),
   aFood({ id: 'stock', name: 'Stock cube' }),
+  aFood({ id: 'salmon', name: 'Salmon', externalId: 'usda-15076' }),
+  aFood({ id: 'salmon~copy', name: 'Imported salmon', externalId: 'usda-15076' }),
   recipe('pesto', { basil: 50, parmesan: 50 }),
   recipe('sauce', { pesto: 50, basil: 50 }),
   recipe('starter', { starter: 50, basil: 50 }),
@@ -27,6 +29,12 @@ describe('a meal planned by hand', () => {
         { name: 'Cy', excludedFoodIds: ['pesto'] },
       ),
     ).toEqual(['Ann avoids milk (in Parmesan) and Basil.', 'Cy avoids pesto.']);
+  });
+
+  it('names an imported copy of an excluded food', () => {
+    expect(warnings({ 'salmon~copy': 100 }, { excludedFoodIds: ['salmon'] })).toEqual([
+      'Ann avoids Imported salmon.',
+    ]);
   });
 
   it('says which allergens are unknown, if someone avoids any', () => {

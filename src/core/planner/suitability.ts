@@ -30,6 +30,13 @@ export interface PaleoStatus {
   foods: Food[];
 }
 
+/** An import can add a copy of a food under a new id. The copy keeps its `externalId`. */
+function isExcludedBy({ excludedFoodIds }: Person, food: Food, foodById: FoodIndex): boolean {
+  return excludedFoodIds.some(
+    (id) => id === food.id || (foodById.get(id)?.externalId ?? id) === food.externalId,
+  );
+}
+
 export function computeSuitability(
   items: readonly Ingredient[],
   { persons, foodById }: Pick<Plan, 'persons' | 'foodById'>,
@@ -37,7 +44,7 @@ export function computeSuitability(
   const foods = foodsBehind(items, foodById);
   const exclusionOf = (person: Person): Exclusion => ({
     person,
-    foods: foods.filter((food) => person.excludedFoodIds.includes(food.id)),
+    foods: foods.filter((food) => isExcludedBy(person, food, foodById)),
     allergens: person.excludedAllergens
       .map((allergen) => ({
         allergen,

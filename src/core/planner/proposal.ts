@@ -4,7 +4,7 @@ import { pralVerdict } from '../nutrition/pral';
 import { newEntry, type PlanEntry } from '../plan/plan';
 import { type Household, type PersonDay, serveDay, type ServedDay } from '../plan/serve';
 import { type Change, drop, put } from '../records/change';
-import { WEEKDAYS } from '../time/calendar';
+import { minutesOf, WEEKDAYS } from '../time/calendar';
 import type { PlannerOptions } from './options';
 import type { Shortage } from './shortages';
 import type { Slot } from './slots';
@@ -81,8 +81,11 @@ export function applyProposal(
   newId: () => string,
 ): Change[] {
   const drops = listRemovedEntries(entries, proposal).map(({ id }) => drop('planEntry', id));
+  const usedIds = new Set(entries.map(({ id }) => id));
   const puts = proposal.slots.flatMap((slot) => {
-    const entry = createEntry(slot, newId);
+    // Two devices that fill the same slot then edit one entry, and a merge does not double the week.
+    const slotId = `slot-${slot.day}-${minutesOf(slot.time)}`;
+    const entry = createEntry(slot, () => (usedIds.has(slotId) ? newId() : slotId));
     return entry && !isEqual(entry, slot.entry) ? put('planEntry', entry) : [];
   });
   return [...drops, ...puts];

@@ -389,3 +389,21 @@ describe('too few meals', () => {
     ]);
   });
 });
+
+describe('the ids of new entries', () => {
+  const listIds = (plan, seed) =>
+    applyToPlan(plan, createProposal(plan, {}, seed)).entries.map(({ id }) => id);
+
+  it('are the same on two devices that fill an empty week', () => {
+    const [localChanges, remoteChanges] = ['local', 'remote'].map((prefix, seed) =>
+      applyProposal([], createProposal(createPlan(), {}, seed), idsFrom(prefix)),
+    );
+    expect(localChanges.map(({ id }) => id)).toEqual(remoteChanges.map(({ id }) => id));
+  });
+
+  it('do not overwrite an entry that has moved to another slot', () => {
+    const [mondayBreakfastId] = listIds(createPlan(), 1);
+    const movedEntry = anEntry({ id: mondayBreakfastId, day: 1, mealId: 'lunch-0' });
+    expect(listIds(createPlan({ entries: [movedEntry] }), 1)).toHaveLength(35);
+  });
+});

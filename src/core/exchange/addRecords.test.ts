@@ -4,7 +4,7 @@ import { aMeal, aMeasurement, anEntry, aPerson, MEAL_D_FOODS, NOW } from '../../
 import { createCompleteDevice } from '../../../test/unit/support/completeRecords';
 import { createDevice, createSyncedDevices } from '../../../test/unit/support/device';
 import { drop, put } from '../records/change';
-import { addMeals, takeWeek } from './addRecords';
+import { addMeals, addMissingMeals, takeWeek } from './addRecords';
 import { parsePlanFile, readPlanFile } from './readFile';
 import { writeMealFile } from './writeFile';
 
@@ -158,4 +158,14 @@ describe('the starter pack', () => {
     device.save(...addMeals(device.versions, file));
     expect(device.getPlan().meals).toContainEqual(meal);
   });
+});
+
+test('adding the starter meals again restores a deleted one and copies no edited food', () => {
+  const file = parsePlanFile(starterPack);
+  const device = createDevice();
+  device.save(...addMissingMeals(device.versions, file));
+  const { foods, meals } = device.getPlan();
+  device.save(put('food', { ...foods[0], name: 'Edited' }), drop('meal', meals[0].id));
+
+  expect(addMissingMeals(device.versions, file)).toMatchObject([{ id: meals[0].id }]);
 });

@@ -148,6 +148,14 @@ export function addMeals(ours: readonly Version[], file: PlanFile): Change[] {
   return takeWeek(ours, file).filter((change) => !isEntry(change));
 }
 
+/** Adds the meals and foods whose ids are not live in `ours`, and copies none that was edited. */
+export function addMissingMeals(ours: readonly Version[], file: PlanFile): Change[] {
+  const candidates = listImportable(ours, file).filter(
+    ({ kind }) => kind === 'food' || kind === 'meal',
+  );
+  return addMissing(ours, candidates).changes.map(addContentRev);
+}
+
 /** Adds a file's meals and foods, and replaces our week with its week. */
 export function takeWeek(ours: readonly Version[], file: PlanFile): Change[] {
   const [entries, mealsAndFoods] = partition(listSharedRecords(ours, file), isEntry);

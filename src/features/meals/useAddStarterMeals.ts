@@ -1,4 +1,4 @@
-import { addMeals } from '../../core/exchange/addRecords';
+import { addMissingMeals } from '../../core/exchange/addRecords';
 import { useStore } from '../../data/hooks';
 import { readStarterPack } from '../../data/starterPack';
 import { useCommit } from '../common/useCommit';
@@ -9,7 +9,7 @@ export function useAddStarterMeals(): () => Promise<boolean> {
   return () =>
     commitAction(
       ({ settings }) =>
-        addMeals(store.state.getState().open.versions, readStarterPack(settings.programme)),
+        addMissingMeals(store.state.getState().open.versions, readStarterPack(settings.programme)),
       { undoMessage: 'Added the starter meals' },
     );
 }

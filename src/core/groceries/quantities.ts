@@ -1,5 +1,6 @@
 import { sumBy } from 'es-toolkit/math';
-import type { Food, FoodIndex } from '../nutrition/food';
+import { expandRecipe } from '../foods/recipe';
+import type { Food } from '../nutrition/food';
 import type { Plan } from '../plan/plan';
 import { type FoodAmount, scaleItems } from '../plan/plateText';
 import { serveDay, type ServedMeal, serveMeal } from '../plan/serve';
@@ -25,14 +26,6 @@ function serveSelection(plan: Plan, selection: GrocerySelection): ServedMeal[] {
     return selection.days.flatMap((day) => serveDay(plan, day).entries);
   const mealIds = new Set(selection.mealIds);
   return plan.meals.filter(({ id }) => mealIds.has(id)).map((meal) => serveMeal(plan, meal));
-}
-
-/** Replaces a recipe food with its ingredients, at any depth. */
-function expandRecipe(amount: FoodAmount, foodById: FoodIndex): FoodAmount[] {
-  const { recipe } = amount.food;
-  if (!recipe) return [amount];
-  const ingredients = scaleItems(recipe.items, amount.grams / recipe.cookedG, foodById);
-  return ingredients.flatMap((ingredient) => expandRecipe(ingredient, foodById));
 }
 
 /** Sums each food over all plates unrounded, then rounds up once. */

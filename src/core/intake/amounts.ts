@@ -1,4 +1,5 @@
 import { round, sumBy } from 'es-toolkit/math';
+import { expandRecipe } from '../foods/recipe';
 import type { Food, FoodIndex } from '../nutrition/food';
 import type { NutrientKey } from '../nutrition/nutrients';
 import { type FoodAmount, scaleItems } from '../plan/plateText';
@@ -20,7 +21,10 @@ export const VITAMIN_D_IU_PER_UG = 40;
 /** Folate is counted in dietary folate equivalents, and folic acid is absorbed better. */
 const FOLATE_UG_PER_FOLIC_ACID_UG = 1.7;
 
-/** Without the extra fat, whose food is the person's choice. */
+/**
+ * Without the extra fat, whose food is the person's choice. A recipe counts as its ingredients,
+ * because one ingredient without a nutrient's value leaves the recipe's own value unknown.
+ */
 export function listFoodAmounts(
   { entries }: ServedDay,
   personId: string,
@@ -28,7 +32,9 @@ export function listFoodAmounts(
 ): FoodAmount[] {
   return entries.flatMap(({ meal, plates }) => {
     const factor = plates.find(({ person }) => person.id === personId)?.factor ?? 0;
-    return scaleItems(meal.items, factor, foodById).filter(({ grams }) => grams > 0);
+    return scaleItems(meal.items, factor, foodById)
+      .flatMap((amount) => expandRecipe(amount, foodById))
+      .filter(({ grams }) => grams > 0);
   });
 }
 

@@ -205,3 +205,25 @@ describe('saving a supplement', () => {
     expect(formatAmount(0.9, { key: 'copperMg', unit: 'mg' }, format)).toBe('0.9 mg');
   });
 });
+
+it('counts the known ingredients of a recipe that also holds a food without minerals', () => {
+  const macros = { protein100: 21, carbs100: 27 };
+  const foods = [
+    aFood({ id: 'base', ...macros, nutrients100: { calciumMg: 100 } }),
+    aFood({ id: 'spice' }),
+    aFood({
+      id: 'dish',
+      ...macros,
+      recipe: { items: itemsOf({ base: 100, spice: 1 }), cookedG: 100 },
+    }),
+  ];
+  const meals = [aMeal({ items: itemsOf({ dish: 100 }) })];
+  const recipePlan = aPlan({ persons: [ann], foods, meals, entries: [anEntry()] });
+
+  expect(
+    computeIntake(recipePlan, ann, [0], MONDAY).rows.find(({ key }) => key === 'calciumMg'),
+  ).toMatchObject({
+    total: 100,
+    unknownFoods: [{ id: 'spice' }],
+  });
+});

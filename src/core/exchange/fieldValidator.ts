@@ -66,7 +66,7 @@ export function createObjectValidator<T>(rules: FieldRules<T>): Validator<T> {
     const input = validateObject(value);
     const output: Record<string, unknown> = {};
     for (const { key, validate } of fields) {
-      const fieldValue = validateField(key, validate, input[key]);
+      const fieldValue: unknown = validateField(key, validate, input[key]);
       // JSON has no undefined, so such a key would make a record differ from its stored copy.
       if (fieldValue !== undefined) output[key] = fieldValue;
     }

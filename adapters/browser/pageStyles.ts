@@ -16,6 +16,10 @@ const OFFSCREEN_RULE = `
     contain-intrinsic-block-size: auto 100px;
   }`;
 
+/** A hidden column is only transparent, for the sake of iOS. A browser would still lay it out. */
+const HIDDEN_COLUMN_RULE = `
+  [inert] { display: none !important; }`;
+
 /** Without `user-select`, a mouse swipe selects text and each tap searches for a caret position. */
 const CONTROL_RULE = `
   button, [role=tab], [role=radio], [role=checkbox] {
@@ -28,6 +32,6 @@ const CONTROL_RULE = `
 /** Adds the browser-only rules that React Native's styles cannot express. */
 export function addPageStyles(): void {
   const styleSheet = new CSSStyleSheet();
-  styleSheet.replaceSync(INACTIVE_SCREEN_RULE + OFFSCREEN_RULE + CONTROL_RULE);
+  styleSheet.replaceSync(INACTIVE_SCREEN_RULE + OFFSCREEN_RULE + HIDDEN_COLUMN_RULE + CONTROL_RULE);
   document.adoptedStyleSheets.push(styleSheet);
 }

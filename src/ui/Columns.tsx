@@ -13,14 +13,30 @@ interface ColumnProps {
   isHidden?: boolean;
   /** Stays at the top while the rest scrolls. */
   pinned?: ReactNode;
+  /** The column scrolls to its top when this changes, as with a new query. */
+  scrollResetKey?: string;
   children: ReactNode;
 }
 
-export function ScrollColumn({ isHidden, pinned, children }: ColumnProps): ReactNode {
+/** `inert` marks the column for a browser, whose Tab key would still reach it. */
+const HIDDEN_PROPS = { 'aria-hidden': true, inert: true };
+
+export function ScrollColumn({
+  isHidden,
+  pinned,
+  scrollResetKey,
+  children,
+}: ColumnProps): ReactNode {
   return (
-    <View style={isHidden ? styles.hidden : styles.column}>
+    <View
+      collapsable={false}
+      style={[styles.column, isHidden && styles.hidden]}
+      {...(isHidden && HIDDEN_PROPS)}
+    >
       {pinned}
-      <FormScrollView contentContainerStyle={styles.content}>{children}</FormScrollView>
+      <FormScrollView scrollResetKey={scrollResetKey} contentContainerStyle={styles.content}>
+        {children}
+      </FormScrollView>
     </View>
   );
 }
@@ -28,6 +44,7 @@ export function ScrollColumn({ isHidden, pinned, children }: ColumnProps): React
 const styles = StyleSheet.create({
   columns: { flex: 1, flexDirection: 'row', gap: space.lg },
   column: { flex: 1, gap: space.md },
-  hidden: { display: 'none' },
+  // With `display: 'none'`, iOS recycles the native views, and their swipe gestures stay attached.
+  hidden: { position: 'absolute', inset: 0, opacity: 0, pointerEvents: 'none' },
   content: { gap: 20, paddingBottom: space.xxl },
 });

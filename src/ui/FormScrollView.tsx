@@ -28,10 +28,13 @@ function getScrollDistance(viewport: Measurable, view: Measurable, mode: ScrollM
   return Math.max(0, viewRect.bottom + BOTTOM_MARGIN - viewportRect.bottom);
 }
 
+interface Props extends Pick<ScrollViewProps, 'contentContainerStyle' | 'children'> {
+  /** It scrolls to its top when this changes. */
+  scrollResetKey?: string;
+}
+
 /** Keeps the focused field in view when the keyboard shrinks the window, which iOS does not do. */
-export function FormScrollView(
-  props: Pick<ScrollViewProps, 'contentContainerStyle' | 'children'>,
-): ReactNode {
+export function FormScrollView({ scrollResetKey, ...props }: Props): ReactNode {
   const scrollRef = useRef<ScrollView>(null);
   const isMotionReduced = useReducedMotion();
 
@@ -44,6 +47,10 @@ export function FormScrollView(
     },
     [isMotionReduced],
   );
+
+  useEffect(() => {
+    if (scrollResetKey !== undefined) scrollRef.current?.scrollTo({ y: 0, animated: false });
+  }, [scrollResetKey]);
 
   useEffect(() => {
     const subscription = Keyboard.addListener('keyboardDidShow', () => {

@@ -88,17 +88,21 @@ export function CompilerLayout({
       }
     >
       <Columns>
-        {/* Mounted while hidden, so that the first keystroke only updates the rows. */}
-        <Deferred isEnabled={!isShowingResults}>
-          <ScrollColumn pinned={isWide && searchField} isHidden={!isShowingResults}>
+        <ScrollColumn
+          pinned={isWide && searchField}
+          isHidden={!isShowingResults}
+          scrollResetKey={query}
+        >
+          {/* Mounted while hidden, so that the first keystroke only updates the rows. */}
+          <Deferred isEnabled={!isShowingResults}>
             <SearchResults
               searchFoods={searchFoods}
               query={query}
               isHidden={!isShowingResults}
               onAdd={addFood}
             />
-          </ScrollColumn>
-        </Deferred>
+          </Deferred>
+        </ScrollColumn>
         <ScrollColumn pinned={<DraftTotals />} isHidden={isShowingResultsOnly}>
           {children}
         </ScrollColumn>

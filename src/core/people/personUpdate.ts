@@ -3,7 +3,6 @@ import { type Change, type Lineage, put } from '../records/change';
 import type { Format } from '../text/format';
 import { type BodyHistory, currentFigures } from './history';
 import { MIN_DAILY_BLOCKS, type Person } from './person';
-import { requirementsOf } from './requirements';
 
 export type PersonEdits = Partial<Omit<Person, 'id'>>;
 
@@ -54,11 +53,7 @@ export function applyPersonEdits(
 ): Person {
   const edited = { ...person, ...edits };
   if (edited.isChild || edited.blocksSource === 'hand') return edited;
-  const latest = currentFigures(measurements);
-  if (!latest?.blocks) return edited;
-  // After a merge, the latest weigh-in may have been made without knowing the person's new factor.
-  const activityFactor = edited.activityFactor ?? latest.activityFactor;
-  const dailyBlocks = requirementsOf({ ...latest, activityFactor }).blocks;
+  const dailyBlocks = currentFigures(measurements)?.blocks;
   return dailyBlocks ? { ...edited, dailyBlocks, blocksSource: 'formula' } : edited;
 }
 

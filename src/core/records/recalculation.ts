@@ -1,9 +1,11 @@
 import { isSubset } from 'es-toolkit/array';
+import type { Measurement } from '../people/measurement';
 import type { Person } from '../people/person';
 import { getLineage, isSameData, type Version } from './version';
 
-// A recalculation is a version of a person that changes only the blocks that the formula gives.
-// Nobody chose it and any device can repeat it, so it causes no conflict.
+// A recalculation is a version of a person that changes only the blocks that the formula gives,
+// or of a measurement that changes only its carried body fat. Nobody chose it and any device can
+// repeat it, so it causes no conflict.
 
 /** Part of the rev, so that `replaces` also tells which ancestors were recalculations. */
 export const RECALCULATION_REV_PREFIX = 'formula-';
@@ -12,7 +14,14 @@ function hasComputedBlocks(data: Version['data']): data is Person {
   return data !== null && 'blocksSource' in data && data.blocksSource !== 'hand';
 }
 
+function hasCarriedBodyFat(data: Version['data']): data is Measurement {
+  return data !== null && 'bodyFatCarried' in data && data.bodyFatCarried;
+}
+
 export function isRecalculation(before: Version['data'], after: Version['data']): boolean {
+  if (hasCarriedBodyFat(before) && hasCarriedBodyFat(after)) {
+    return isSameData({ ...before, bodyFatPct: after.bodyFatPct }, after);
+  }
   if (!hasComputedBlocks(before) || !hasComputedBlocks(after)) return false;
   const { dailyBlocks, blocksSource } = after;
   return isSameData({ ...before, dailyBlocks, blocksSource }, after);

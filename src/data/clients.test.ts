@@ -116,16 +116,17 @@ describe('fetchClientSummary', () => {
     });
   });
 
-  test('reports a meal eaten on one Monday and skipped on the next as 50 % adherence', async () => {
+  test('reports a meal eaten on two Mondays and skipped on a third as 67 % adherence', async () => {
     const createMealLog = (date, state) => ({
       ...createDayLog({ 'meal:entry': createMark({ kind: 'meal', time: '12:30', state }) }),
       id: dayLogId('ann', date),
       date,
     });
     await commit(store, [
+      put('dayLog', createMealLog('2026-12-28', 'done')),
       put('dayLog', createMealLog('2027-01-04', 'done')),
       put('dayLog', createMealLog('2027-01-11', 'skipped')),
     ]);
-    expect((await fetchSummary()).adherence.pct).toBe(50);
+    expect((await fetchSummary()).adherence.pct).toBe(67);
   });
 });

@@ -89,15 +89,18 @@ describe('computeRecentAdherence', () => {
   });
 
   it('reports the days without a mark apart from the percentage', () => {
-    expect(computeRecentAdherence(clientPlan, [monday, wednesday], TODAY)).toMatchObject({
-      pct: 100,
+    const friday = markRows(clientPlan, '2027-01-15', 'done');
+    expect(computeRecentAdherence(clientPlan, [...logs, friday], TODAY)).toMatchObject({
+      pct: 67,
       unmarkedDayCount: 1,
     });
   });
 
   it('does not count the rest of the last marked day as missed', () => {
     const nextTuesday = markRows(clientPlan, '2027-01-19', 'done');
-    expect(computeRecentAdherence(clientPlan, [monday, nextTuesday], TODAY).pct).toBe(100);
+    expect(computeRecentAdherence(clientPlan, [monday, wednesday, nextTuesday], TODAY).pct).toBe(
+      100,
+    );
   });
 
   it('compares marks that hold no count with the current plan', () => {
@@ -106,8 +109,8 @@ describe('computeRecentAdherence', () => {
     expect(computeRecentAdherence(clientPlan, logsWithoutCount, TODAY).pct).toBe(60);
   });
 
-  it('gives no figure for marks that span fewer than three days', () => {
-    expect(computeRecentAdherence(clientPlan, [monday, tuesday], TODAY)).toBeNull();
+  it('gives no figure for fewer than three marked days', () => {
+    expect(computeRecentAdherence(clientPlan, [monday, wednesday], TODAY)).toBeNull();
   });
 
   it('gives no figure without a mark in the past four weeks', () => {

@@ -7,8 +7,8 @@ import { countPlannedItems, type Schedule } from './markItems';
 
 const RECENT_DAYS = 28;
 
-/** Over fewer days, a single tick would read as 100 %. */
-const MIN_SPAN_DAYS = 3;
+/** The first and the last day may be incomplete, so at least one other is needed. */
+const MIN_MARKED_DAYS = 3;
 
 export interface WeekAdherence {
   monday: LocalDate;
@@ -95,9 +95,8 @@ export function computeRecentAdherence(
     .filter(({ markedCount }) => markedCount > 0);
   const firstDay = days[0];
   const lastDay = days.at(-1);
-  if (!firstDay || !lastDay) return null;
+  if (!firstDay || !lastDay || days.length < MIN_MARKED_DAYS) return null;
   const spanDays = daysBetween(firstDay.date, lastDay.date) + 1;
-  if (spanDays < MIN_SPAN_DAYS) return null;
   // A client starts marking, and sends the file, in the middle of a day.
   const dueCount = sumBy(days, (day) =>
     day === firstDay || day === lastDay ? day.markedCount : day.plannedCount,

@@ -1,5 +1,5 @@
 import { beforeEach, describe, expect, test, vi } from 'vitest';
-import { aFood, aMeal, aMeasurement, aPerson, itemsOf } from '../../test/builders';
+import { aFood, aMeal, aMeasurement, anEntry, aPerson, itemsOf } from '../../test/builders';
 import { BASE_CHANGES, createDayLog, createMark } from '../../test/unit/support/device';
 import { openTestStore } from '../../test/unit/support/testStore';
 import { writeDatabaseFile } from '../core/exchange/writeFile';
@@ -40,6 +40,12 @@ describe('commit', () => {
     await commit(store, [put('meal', aMeal({ name: 'Concurrent edit' }), [])]);
     await commit(store, [drop('meal', 'meal-d')]);
     expect(store.getOpenPlan().meals).toEqual([]);
+  });
+
+  test('deletes every version of a plan entry', async () => {
+    await commit(store, [put('planEntry', anEntry({ time: '13:00' }), [])]);
+    await commit(store, [drop('planEntry', anEntry().id)]);
+    expect(store.getOpenPlan().entries).toEqual([]);
   });
 
   test('returns the changes that undo it', async () => {

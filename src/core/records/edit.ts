@@ -5,6 +5,7 @@ import { applyDayLogChange, invertDayLogUpdate } from './dayLogVersions';
 import { mergeVersions } from './merge';
 import { isRecalculation, RECALCULATION_REV_PREFIX } from './recalculation';
 import {
+  getLineage,
   getLiveData,
   getRecordKey,
   getShownLineage,
@@ -41,7 +42,9 @@ function applyRecordChange(
   { kind, id, data, opened, initialRev }: Change,
   { now, newId }: Stamp,
 ): Version[] {
-  const replaces = opened ?? getShownLineage(heads);
+  // Nothing depends on an entry, and clearing a slot must not reveal another version's meal in it.
+  const isEntryDeletion = kind === 'planEntry' && data === null;
+  const replaces = opened ?? (isEntryDeletion ? getLineage(heads ?? []) : getShownLineage(heads));
   const replacedHeads = heads?.filter(({ rev }) => replaces.includes(rev)) ?? [];
   const comparedHeads = replacedHeads.length > 0 ? replacedHeads : (heads ?? [undefined]);
   if (comparedHeads.every((head) => isSameData(getLiveData(head), data))) return heads ?? [];

@@ -48,7 +48,7 @@ export function deletesConflictedRecord(
 ): boolean {
   const headsByKey = groupHeads(versions);
   return changes.some((change) => {
-    if (change.data !== null || change.opened) return false;
+    if (change.data !== null || change.opened || change.kind === 'planEntry') return false;
     const heads = headsByKey.get(getRecordKey(change));
     return heads?.some((head) => !head.deleted && !hasSameContent(head, heads[0])) ?? false;
   });

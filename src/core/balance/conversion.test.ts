@@ -1,5 +1,5 @@
 import { describe, expect, it } from 'vitest';
-import { aMeal, aPlan, itemsOf } from '../../../test/builders';
+import { aMeal, anEntry, aPlan, itemsOf } from '../../../test/builders';
 import { put } from '../records/change';
 import { applyConversion, previewConversion, undoConversion } from './conversion';
 
@@ -31,6 +31,15 @@ describe('previewConversion', () => {
 });
 
 describe('applyConversion', () => {
+  it('resets a portion in servings when its meal comes to be counted in blocks', () => {
+    // A ratio of 0.16 is counted in servings.
+    const meals = [aMeal({ items: itemsOf({ chicken: 15, 'sweet-potato': 300 }) })];
+    const sidePlan = aPlan({ meals, entries: [anEntry({ blockOverride: 1.5 })] });
+    expect(applyConversion(sidePlan, TARGET, LATER).changes).toContainEqual(
+      put('planEntry', anEntry()),
+    );
+  });
+
   it('returns the target and the converted meals in one batch', () => {
     expect(applyConversion(plan, TARGET, LATER).changes).toEqual([
       put('settings', { ...plan.settings, ...TARGET }),

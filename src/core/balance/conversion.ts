@@ -1,9 +1,12 @@
+import { partition } from 'es-toolkit/array';
 import { isEqual } from 'es-toolkit/predicate';
 import type { Ingredient } from '../nutrition/food';
 import type { Meal } from '../nutrition/meal';
 import type { BalanceTarget } from '../nutrition/verdict';
+import { resetInvalidPortions } from '../plan/editPortions';
 import type { Plan } from '../plan/plan';
 import { type Change, put } from '../records/change';
+import { recordById } from '../records/recordById';
 import type { Timestamp } from '../time/calendar';
 import { convertMeal, type MealConversion } from './convertMeal';
 
@@ -41,8 +44,14 @@ export function putTarget({ settings }: Pick<Plan, 'settings'>, target: BalanceT
   return put('settings', { ...settings, ...pickTarget(target) });
 }
 
-function putItems(meal: Meal, items: Ingredient[], now: Timestamp): Change {
-  return put('meal', { ...meal, items, updatedAt: now });
+/** Stores `meals`, and resets the custom portions of those that change between blocks and servings. */
+function putMeals(plan: Plan, meals: readonly Meal[], now: Timestamp): Change[] {
+  const mealById = new Map(plan.mealById);
+  for (const meal of meals) mealById.set(meal.id, meal);
+  return [
+    ...meals.map((meal) => put('meal', { ...meal, updatedAt: now })),
+    ...resetInvalidPortions(plan, { foodById: plan.foodById, mealById }),
+  ];
 }
 
 export function previewConversion(
@@ -62,7 +71,7 @@ export function previewConversion(
  * Returns null if nothing would change, so that a repeated run keeps the stored snapshot.
  */
 export function applyConversion(
-  plan: Pick<Plan, 'settings' | 'meals' | 'foodById'>,
+  plan: Plan,
   target: BalanceTarget,
   now: Timestamp,
 ): AppliedConversion | null {
@@ -70,21 +79,21 @@ export function applyConversion(
   const targetBefore = pickTarget(plan.settings);
   const targetAfter = pickTarget(target);
   if (converted.length === 0 && isEqual(targetBefore, targetAfter)) return null;
-  const mealChanges = converted.map(({ meal, items }) => putItems(meal, items, now));
+  const convertedMeals = converted.map(({ meal, items }) => ({ ...meal, items }));
   const meals = converted.map(({ meal, items }) => ({
     id: meal.id,
     before: meal.items,
     after: items,
   }));
   return {
-    changes: [putTarget(plan, target), ...mealChanges],
+    changes: [putTarget(plan, target), ...putMeals(plan, convertedMeals, now)],
     snapshot: { targetBefore, targetAfter, meals },
   };
 }
 
 /** Restores only the target and the ingredients: a meal renamed or deleted since then stays so. */
 export function undoConversion(
-  plan: Pick<Plan, 'settings' | 'meals'>,
+  plan: Plan,
   snapshot: ConversionSnapshot,
   now: Timestamp,
 ): ConversionUndo {
@@ -93,22 +102,22 @@ export function undoConversion(
   const isTargetEdited =
     !isEqual(target, snapshot.targetAfter) && !isEqual(target, snapshot.targetBefore);
   const targetChange = putTarget(plan, snapshot.targetBefore);
-  const undo: ConversionUndo = {
-    changes: isTargetEdited ? [] : [targetChange],
+  const changedMeals = plan.meals.filter(
+    ({ id, items }) => savedById.has(id) && !isEqual(items, recordById(savedById, id).before),
+  );
+  const [uneditedMeals, editedMeals] = partition(changedMeals, ({ id, items }) =>
+    isEqual(items, recordById(savedById, id).after),
+  );
+  const restoreMeals = (meals: readonly Meal[]): Change[] =>
+    putMeals(
+      plan,
+      meals.map((meal) => ({ ...meal, items: recordById(savedById, meal.id).before })),
+      now,
+    );
+  return {
+    changes: [...(isTargetEdited ? [] : [targetChange]), ...restoreMeals(uneditedMeals)],
     editedTarget: isTargetEdited ? target : null,
-    editedMeals: [],
-    overwriteChanges: isTargetEdited ? [targetChange] : [],
+    editedMeals,
+    overwriteChanges: [...(isTargetEdited ? [targetChange] : []), ...restoreMeals(editedMeals)],
   };
-  for (const meal of plan.meals) {
-    const saved = savedById.get(meal.id);
-    if (!saved || isEqual(meal.items, saved.before)) continue;
-    const change = putItems(meal, saved.before, now);
-    if (isEqual(meal.items, saved.after)) {
-      undo.changes.push(change);
-    } else {
-      undo.editedMeals.push(meal);
-      undo.overwriteChanges.push(change);
-    }
-  }
-  return undo;
 }

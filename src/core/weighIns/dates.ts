@@ -26,6 +26,8 @@ const MONTHS = [
 const TIME = /(?:T|\b)(\d{1,2})[:h](\d\d)(?::(\d\d)(?:[.,]\d+)?)?\s*(?:([ap])\.?\s?m\b\.?)?/i;
 const ZONE = /^\s*(?:z\b|(?:gmt|utc)?[+-]\d\d(?::?\d\d)?(?![\d/.-]))/i;
 const UTC_INSTANT = /^(\d{4}-\d\d-\d\d)[T ](\d\d:\d\d)[\d:.]* ?(?:Z|UTC|\+00(?::?00)?)$/i;
+/** A word before it is a weekday, as in "mar. 15/12/2026". */
+const NUMERIC_DATE = /^\D*\d+[./-]\d+[./-]\d+/;
 const SPREADSHEET_DAYS = /^([2-6]\d{4})([.,]\d+)?$/;
 const SPREADSHEET_DAY_ZERO = '1899-12-30';
 const UNIX_TIME = /^(1\d{9})(?:\d{3}|\.\d+)?$/;
@@ -73,7 +75,8 @@ export function readDate(text: string): DateReading {
   const [first, second, third] = datePart.match(/\d+/g) ?? [];
   if (!first || !second) return null;
   const startsWithYear = first.length === 4;
-  const month = /[a-z]/i.test(datePart) ? findMonthByName(datePart) : undefined;
+  const mayNameMonth = /[a-z]/i.test(datePart) && !NUMERIC_DATE.test(datePart);
+  const month = mayNameMonth ? findMonthByName(datePart) : undefined;
   if (month)
     return startsWithYear ? buildDate(first, month, second) : buildDate(second, month, first);
   if (!third) return null;

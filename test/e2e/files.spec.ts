@@ -126,6 +126,22 @@ test('a meal edited on two devices is reviewed side by side', async ({ app, open
   await expect(app.getField('Weight of Cod (g)')).toHaveValue('80');
 });
 
+test('all conflicts are resolved in one step', async ({ app }) => {
+  // A file without history holds versions that are concurrent with the stored ones.
+  const plan = JSON.parse(SMALL_PLAN.text);
+  const planEntries = plan.planEntries.map((entry) => ({ ...entry, pinned: true }));
+  await openImportPreview(app, {
+    name: 'pinned.json',
+    text: JSON.stringify({ ...plan, planEntries }),
+  });
+  await app.tapButton('Apply changes');
+  await app.tapButton('Review');
+  await app.tapButton('Keep all that are in use');
+  await app.tapButton('Keep', app.sheet);
+
+  await expect(app.screen).toContainText('Nothing to review');
+});
+
 test('a Merge that adds a person asks first', async ({ app }) => {
   const persons = [{ id: 'ben', name: 'Ben' }];
   const text = JSON.stringify({ formatVersion: 1, kind: 'database', planId: 'other', persons });

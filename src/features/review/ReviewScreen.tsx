@@ -17,6 +17,7 @@ import { List } from '../../ui/List';
 import { Screen } from '../../ui/Screen';
 import { Note } from '../../ui/Section';
 import { ConflictCard } from './ConflictCard';
+import { KeepAllButton } from './KeepAllButton';
 import { OrphanCard } from './OrphanCard';
 
 type Decision = { id: string; sectionTitle: string } & ({ heads: Heads } | { group: OrphanGroup });
@@ -67,8 +68,13 @@ function DecisionList({ items }: { items: readonly ReviewItem[] }): ReactNode {
 
 export function ReviewScreen(): ReactNode {
   const items = useReviewItems();
+  const conflicts = listConflicts(items ?? []);
   return (
-    <Screen title="Review changes" scrolls={false}>
+    <Screen
+      title="Review changes"
+      scrolls={false}
+      footer={conflicts.length > 1 && <KeepAllButton conflicts={conflicts} />}
+    >
       {items ? <DecisionList items={items} /> : <Loading label="Looking for changes…" />}
     </Screen>
   );

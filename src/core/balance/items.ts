@@ -1,5 +1,5 @@
 import { BLOCK_G, type Macros } from '../nutrition/blocks';
-import { type Food, netCarbs100 } from '../nutrition/food';
+import { type Food, type FoodIndex, netCarbs100 } from '../nutrition/food';
 import { type Totals, totalsOf } from '../nutrition/totals';
 import type { BalanceTarget } from '../nutrition/verdict';
 
@@ -25,9 +25,11 @@ export function getBlocksPerGram(food: Food): Macros {
   };
 }
 
-export function sumItems(items: readonly BalanceItem[]): Totals {
+/** Pass `ingredientById` where the PRAL is shown: that of a recipe can depend on its ingredients. */
+export function sumItems(items: readonly BalanceItem[], ingredientById?: FoodIndex): Totals {
   return totalsOf(
     items.map(({ food, grams }) => ({ foodId: food.id, grams })),
     new Map(items.map(({ food }) => [food.id, food])),
+    ingredientById,
   );
 }

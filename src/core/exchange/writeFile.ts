@@ -2,7 +2,7 @@ import { uniq } from 'es-toolkit/array';
 import { round } from 'es-toolkit/math';
 import { foodsBehind } from '../nutrition/foodUse';
 import type { Meal } from '../nutrition/meal';
-import { pral100 } from '../nutrition/pral';
+import { computeFoodPral100 } from '../nutrition/pral';
 import { totalsOf } from '../nutrition/totals';
 import { sortOldestFirst } from '../people/history';
 import type { Measurement } from '../people/measurement';
@@ -46,7 +46,7 @@ function createDerivations(
         isPrimary: id === plan.settings.primaryPersonId,
       };
     },
-    food: (food) => ({ pral100: roundToHundredths(pral100(food).mEq) }),
+    food: (food) => ({ pral100: roundToHundredths(computeFoodPral100(food, plan.foodById).mEq) }),
     meal: ({ items }) => {
       const { blocks, ratio, pral } = totalsOf(items, plan.foodById);
       return {

@@ -1,6 +1,7 @@
 import { describe, expect, test } from 'vitest';
-import { aFood, aMeal, aPlan, idsFrom, itemsOf, NOW } from '../../../test/builders';
+import { aFood, aMeal, aPlan, idsFrom, itemsOf, MEAL_D_FOODS, NOW } from '../../../test/builders';
 import { computeQuantities } from '../groceries/quantities';
+import { totalsOf } from '../nutrition/totals';
 import { deleteFood, saveFood } from './editFoods';
 import { computeRecipeValues, containsRecipe, isTooConcentrated, toRecipeItems } from './recipe';
 import { saveRecipe } from './saveRecipe';
@@ -134,4 +135,20 @@ test('the grocery list buys the ingredients of a recipe', () => {
     { food: potato, grams: 500 },
     { food: oil, grams: 10 },
   ]);
+});
+
+test('Meal D as a recipe keeps its PRAL of −3.9 beside a spice without minerals', () => {
+  const foods = [...MEAL_D_FOODS, aFood({ id: 'spice' })];
+  const recipe = { items: [...aMeal().items, ...itemsOf({ spice: 1 })], cookedG: 250 };
+  const dish = aFood({
+    id: 'dish',
+    recipe,
+    ...computeRecipeValues(recipe, aPlan({ foods }).foodById),
+  });
+  const { foodById } = aPlan({ foods: [...foods, dish] });
+
+  expect(totalsOf(itemsOf({ dish: 250 }), foodById).pral).toEqual({
+    mEq: expect.closeTo(-3.9, 1),
+    partial: true,
+  });
 });

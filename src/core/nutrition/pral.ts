@@ -1,4 +1,6 @@
-import type { Food } from './food';
+import { sumBy } from 'es-toolkit/math';
+import { recordById } from '../records/recordById';
+import type { Food, FoodIndex } from './food';
 
 /** Potential renal acid load. It is partial when a mineral behind it is unknown. */
 export interface Pral {
@@ -18,6 +20,25 @@ export function pral100(food: Pick<Food, 'protein100' | 'nutrients100'>): Pral {
       0.013 * (calciumMg ?? 0),
     partial: [phosphorusMg, potassiumMg, magnesiumMg, calciumMg].includes(undefined),
   };
+}
+
+/**
+ * One ingredient with an unknown mineral leaves a recipe without that mineral, so its partial PRAL
+ * is summed from the ingredients. That needs all of them in `foodById`.
+ */
+export function computeFoodPral100(
+  food: Pick<Food, 'protein100' | 'nutrients100'> & Partial<Pick<Food, 'recipe'>>,
+  foodById: FoodIndex,
+): Pral {
+  const ownPral = pral100(food);
+  const { recipe } = food;
+  if (!ownPral.partial || !recipe?.items.every(({ foodId }) => foodById.has(foodId)))
+    return ownPral;
+  const total = sumBy(
+    recipe.items,
+    ({ foodId, grams }) => grams * computeFoodPral100(recordById(foodById, foodId), foodById).mEq,
+  );
+  return { mEq: total / recipe.cookedG, partial: true };
 }
 
 /** A partial PRAL gets no verdict: without its minerals even spinach comes out acid. */

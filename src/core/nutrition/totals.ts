@@ -1,7 +1,7 @@
 import { recordById } from '../records/recordById';
 import { blocksOf, type Macros } from './blocks';
 import { type FoodIndex, type Ingredient, netCarbs100 } from './food';
-import { type Pral, pral100 } from './pral';
+import { computeFoodPral100, type Pral } from './pral';
 
 export interface Totals {
   grams: Macros;
@@ -15,14 +15,19 @@ export interface Totals {
 /** Less than this prints as 0.0 g, and dividing by it would give a meaningless ratio. */
 const TRACE_CARB_G = 0.05;
 
-export function totalsOf(items: readonly Ingredient[], foodById: FoodIndex): Totals {
+/** `ingredientById` resolves the ingredients of the recipes among `items`. */
+export function totalsOf(
+  items: readonly Ingredient[],
+  foodById: FoodIndex,
+  ingredientById = foodById,
+): Totals {
   const grams: Macros = { protein: 0, carb: 0, fat: 0 };
   const pral: Pral = { mEq: 0, partial: false };
   let kcal = 0;
   for (const item of items) {
     const food = recordById(foodById, item.foodId);
     const hundreds = item.grams / 100;
-    const foodPral = pral100(food);
+    const foodPral = computeFoodPral100(food, ingredientById);
     grams.protein += hundreds * food.protein100;
     grams.carb += hundreds * netCarbs100(food);
     grams.fat += hundreds * food.fat100;

@@ -24,7 +24,7 @@ export function AlkalineSheet(): ReactNode {
   const target = usePlanPart('settings');
   const items = useDraftItems();
   const swaps = findAlkalineSwaps(items, target, useCandidates());
-  const totals = sumItems(items);
+  const totals = sumItems(items, usePlanPart('foodById'));
 
   function swapFood(swap: AlkalineSwap): void {
     closeSheet();

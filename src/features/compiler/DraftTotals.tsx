@@ -7,7 +7,7 @@ import { useDraftItems } from './useDraft';
 
 export function DraftTotals(): ReactNode {
   const settings = usePlanPart('settings');
-  const totals = sumItems(useDraftItems());
+  const totals = sumItems(useDraftItems(), usePlanPart('foodById'));
   const Bar = useIsShort() ? CompactMealBar : MealBar;
   return <Bar totals={totals} target={settings} />;
 }

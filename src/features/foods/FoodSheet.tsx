@@ -38,7 +38,7 @@ export function FoodSheet({ food }: { food: Food }): ReactNode {
   return (
     <Sheet title={food.name}>
       <Section padded>
-        <FoodFacts food={food} />
+        <FoodFacts food={food} foodById={plan.foodById} />
         <Text variant="detail">
           {joinDetails([blockWeightText(food, format), ...measureTexts])}
         </Text>

@@ -58,10 +58,10 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
   });
   const markSaved = useLeaveGuard(form.isDirty || items !== initialItems);
   const { cookedG } = form.values;
-  const recipeValues =
-    cookedG !== undefined && items.length > 0
-      ? computeRecipeValues({ items: toIngredients(items), cookedG }, extendFoodIndex(plan, items))
-      : null;
+  const foodById = extendFoodIndex(plan, items);
+  const recipe =
+    cookedG !== undefined && items.length > 0 ? { items: toIngredients(items), cookedG } : null;
+  const recipeValues = recipe && computeRecipeValues(recipe, foodById);
 
   function copyMeal(meal: Meal): void {
     setItems(toRecipeItems(meal.items, plan.foodById));
@@ -102,7 +102,9 @@ export function RecipeForm({ existingFood, sourceMeal }: Props): ReactNode {
           label="Cooked weight"
           hint={`Weigh the finished dish. The ingredients weigh ${format.foodWeight(sumBy(items, ({ grams }) => grams))} before cooking.`}
         />
-        {recipeValues && !isTooConcentrated(recipeValues) && <FoodFacts food={recipeValues} />}
+        {recipeValues && !isTooConcentrated(recipeValues) && (
+          <FoodFacts food={{ ...recipeValues, recipe }} foodById={foodById} />
+        )}
       </Section>
       <MeasuresSection
         measures={form.inputs.measures}

@@ -4,19 +4,19 @@ import type { ClientSummary } from '../core/clients/clientSummary';
 import type { Kind, RecordByKind } from '../core/records/change';
 import { listReviewItems, type ReviewItem } from '../core/records/review';
 import { listLiveRecords, type Version } from '../core/records/version';
-import type { SkippedDose } from '../core/supplements/stock';
+import { type DoseLogs, NO_DOSE_LOGS } from '../core/supplements/stock';
 import type { Supplement } from '../core/supplements/supplement';
 import type { LocalDate } from '../core/time/calendar';
 import { type Client, fetchClients, fetchClientSummary } from './clients';
 import type { VersionFilter } from './database/versionTable';
 import { CLIENT_PLAN_IDS } from './deviceValue';
 import { mayChangeDisputes } from './disputes';
+import { fetchDoseLogs, findEarliestCountDate } from './doseLogs';
 import { useDeviceValue, usePlanPart, useStore, useStoreState } from './hooks';
 import type { PlanWrite } from './loadedPlan';
-import { fetchSkippedDoses, findEarliestCountDate, mayChangeSkippedDoses } from './skippedDoses';
 
 type DatedKind = Extract<Kind, 'measurement' | 'dayLog'>;
-type DatedFilter = Omit<VersionFilter, 'kinds' | 'ids' | 'containing'> & { planId?: string };
+type DatedFilter = Omit<VersionFilter, 'kinds' | 'ids'> & { planId?: string };
 
 /** Null until `fetch` first answers. It runs again after each write that `affects` it. */
 function useObserved<T>(
@@ -80,18 +80,19 @@ export function useDatedRecords<K extends DatedKind>(
   );
 }
 
-const NO_SKIPPED_DOSES: readonly SkippedDose[] = [];
-
-/** Those that the stock of `supplements` depends on; null while they load. */
-export function useSkippedDoses(supplements: readonly Supplement[]): readonly SkippedDose[] | null {
+/** The marks that the stock of `supplements` depends on; null while they load. */
+export function useDoseLogs(supplements: readonly Supplement[]): DoseLogs | null {
   const store = useStore();
   const planId = usePlanPart('id');
   const from = findEarliestCountDate(supplements);
-  const skippedDoses = useObserved(
-    useCallback(() => fetchSkippedDoses(store, planId, from), [store, planId, from]),
-    mayChangeSkippedDoses,
+  const doseLogs = useObserved(
+    useCallback(() => fetchDoseLogs(store, planId, from), [store, planId, from]),
+    useCallback(
+      (write: PlanWrite) => write.planId === planId && write.kinds.includes('dayLog'),
+      [planId],
+    ),
   );
-  return from ? skippedDoses : NO_SKIPPED_DOSES;
+  return from ? doseLogs : NO_DOSE_LOGS;
 }
 
 /** What the user has to decide in the open plan; null while it loads. */

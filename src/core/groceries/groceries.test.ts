@@ -11,6 +11,8 @@ import {
   itemsOf,
   MEAL_D_FOODS,
 } from '../../../test/builders';
+import { createDayLog, createMark } from '../../../test/unit/support/device';
+import { indexDoseLogs } from '../supplements/stock';
 import { buildGroceryList, formatGroceryText, isTicked } from './groceryList';
 import { computeQuantities } from './quantities';
 
@@ -29,7 +31,7 @@ function buildList(plan, options = {}) {
     grouping: 'category',
     customLines: [],
     today: '2027-01-18',
-    skippedDoses: [],
+    doseLogs: new Map(),
     format,
     ...options,
   });
@@ -131,12 +133,13 @@ describe('ticks', () => {
 
   it('of a supplement survive a skipped dose', () => {
     const supplements = [aSupplement({ dose: 2, stock: { amount: 20, countedOn: '2027-01-11' } })];
-    const getLine = (skippedDoses) =>
-      buildList(aPlan({ supplements }), { skippedDoses })[0].lines[0];
+    const getLine = (logs) =>
+      buildList(aPlan({ supplements }), { doseLogs: indexDoseLogs(logs) })[0].lines[0];
+    const skipLog = createDayLog({
+      'dose:creatine@08:00': createMark({ kind: 'dose', state: 'skipped' }),
+    });
     const ticks = { [getLine([]).id]: 1 };
-    expect(isTicked(getLine([{ date: '2027-01-18', key: 'dose:creatine@08:00' }]), ticks)).toBe(
-      true,
-    );
+    expect(isTicked(getLine([skipLog]), ticks)).toBe(true);
   });
 
   it('appear in the shared text', () => {

@@ -6,6 +6,7 @@ import { type FoodAmount, formatExtraFatExample } from '../plan/plateText';
 import {
   findRunOutDate,
   listRestocks,
+  NO_DOSE_LOGS,
   type Restock,
   type StockContext,
 } from '../supplements/stock';
@@ -73,7 +74,7 @@ function createRestockLine(
   const owner = persons.length > 1 && persons.find(({ id }) => id === supplement.personId);
   return {
     // The planned date makes a tick survive a skipped dose, but not the next time it runs out.
-    id: `supplement/${supplement.id}/${findRunOutDate(supplement, [])}`,
+    id: `supplement/${supplement.id}/${findRunOutDate(supplement, NO_DOSE_LOGS)}`,
     name: supplement.name,
     quantity: 1,
     detail: joinDetails([owner && owner.name, `Last dose ${format.date(runOutDate, 'weekday')}`]),

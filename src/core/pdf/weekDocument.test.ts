@@ -8,7 +8,7 @@ const MARKUP_NAME = '<img src=x onerror=alert(1)>';
 function renderPlan(parts, customLines = []) {
   const options = {
     today: '2027-01-11',
-    skippedDoses: [],
+    doseLogs: new Map(),
     format,
     page: getPageSize('GB'),
     grouping: 'category',

@@ -15,7 +15,7 @@ import {
 const TODAY = '2027-01-13';
 
 function submitForm(supplement, inputs, today = TODAY) {
-  const context = { today, skippedDoses: [] };
+  const context = { today, doseLogs: new Map() };
   const values = mapValues(createSupplementFields(supplement, context, format), (field, name) =>
     Joi.attempt(inputs[name] ?? field.initialInput, field.schema),
   );

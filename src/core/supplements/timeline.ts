@@ -133,14 +133,17 @@ function listSupplementRows(plan: Pick<Plan, 'supplements'>, log: DayLog): Timel
   return rows;
 }
 
+/** The doses of one day: those that are due, and those that were marked and have left the schedule. */
+export function listDoseItems(plan: Pick<Plan, 'supplements'>, log: DayLog): Markable[] {
+  return listSupplementRows(plan, log).flatMap(listRowItems);
+}
+
 /** The keys of the dose times that have no open row in `log`: marked, or taken before a move. */
 export function listClosedDoseKeys(plan: Pick<Plan, 'supplements'>, log: DayLog): string[] {
   const keys = plan.supplements
     .filter((supplement) => supplement.personId === log.personId && isDoseDay(supplement, log.date))
     .flatMap(({ id, times }) => times.map((time) => markKeys.dose(id, time)));
-  const openItems = listSupplementRows(plan, log)
-    .flatMap(listRowItems)
-    .filter(({ state }) => state === 'open');
+  const openItems = listDoseItems(plan, log).filter(({ state }) => state === 'open');
   return difference(
     keys,
     openItems.map(({ key }) => key),

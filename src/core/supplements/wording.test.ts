@@ -28,7 +28,7 @@ it.each([
   ['2027-01-23', /^Out of stock$/],
 ])('describes 50 g of stock at 5 g a dose on %s', (today, expected) => {
   const supplement = aSupplement({ stock: { amount: 50, countedOn: '2027-01-11' } });
-  expect(describeStock(supplement, { today, skippedDoses: [] }, format)).toMatch(expected);
+  expect(describeStock(supplement, { today, doseLogs: new Map() }, format)).toMatch(expected);
 });
 
 it.each([

@@ -82,7 +82,7 @@ export function describeStock(
   if (amount === null) return undefined;
   if (amount + FLOAT_SLACK < supplement.dose) return 'Out of stock';
   const amountText = `About ${formatAmount(amount, supplement.unit, format)} left`;
-  const runOutDate = findRunOutDate(supplement, context.skippedDoses);
+  const runOutDate = findRunOutDate(supplement, context.doseLogs);
   if (!runOutDate) return amountText;
   return `${amountText} · Last dose ${formatDate(runOutDate, context.today, format)}`;
 }

@@ -15,8 +15,6 @@ export interface VersionFilter {
   personId?: string;
   from?: LocalDate;
   to?: LocalDate;
-  /** Only versions whose JSON holds this text. */
-  containing?: string;
   /** Only this many, with the latest dates. */
   latest?: number;
 }
@@ -52,7 +50,7 @@ const DISPUTED_SQL = `
 
 function buildClauses(
   planId: string,
-  { kinds, ids, personId, from, to, containing, latest }: VersionFilter,
+  { kinds, ids, personId, from, to, latest }: VersionFilter,
 ): Q.Clause[] {
   const clauses: Q.Clause[] = [Q.where('plan_id', planId)];
   if (kinds) clauses.push(Q.where('kind', Q.oneOf([...kinds])));
@@ -60,7 +58,6 @@ function buildClauses(
   if (personId) clauses.push(Q.where('person_id', personId));
   if (from) clauses.push(Q.where('date', Q.gte(from)));
   if (to) clauses.push(Q.where('date', Q.lte(to)));
-  if (containing) clauses.push(Q.where('body', Q.includes(containing)));
   if (latest) clauses.push(Q.sortBy('date', Q.desc), Q.take(latest));
   return clauses;
 }

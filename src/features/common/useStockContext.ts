@@ -1,11 +1,11 @@
-import type { StockContext } from '../../core/supplements/stock';
+import { NO_DOSE_LOGS, type StockContext } from '../../core/supplements/stock';
 import { usePlanPart } from '../../data/hooks';
-import { useSkippedDoses } from '../../data/observedQueries';
+import { useDoseLogs } from '../../data/observedQueries';
 import { useToday } from './useClock';
 
-/** For the open plan. It has no skipped doses until their query has answered. */
+/** For the open plan. It has no marks until their query has answered. */
 export function useStockContext(): StockContext {
   const today = useToday();
-  const skippedDoses = useSkippedDoses(usePlanPart('supplements'));
-  return { today, skippedDoses: skippedDoses ?? [] };
+  const doseLogs = useDoseLogs(usePlanPart('supplements'));
+  return { today, doseLogs: doseLogs ?? NO_DOSE_LOGS };
 }

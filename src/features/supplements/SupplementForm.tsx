@@ -1,7 +1,7 @@
 import { useNavigation } from '@react-navigation/native';
 import type { ReactNode } from 'react';
 import { LEAD_MINUTES } from '../../core/reminders/reminder';
-import type { SkippedDose } from '../../core/supplements/stock';
+import type { DoseLogs } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import { editTimes } from '../../core/supplements/times';
 import { useDeviceValue, usePlanPart } from '../../data/hooks';
@@ -28,11 +28,11 @@ const UNIT_OPTIONS = ['capsule', 'tablet', 'scoop', 'g', 'mg', 'µg', 'IU', 'ml'
 
 interface Props {
   supplement: Supplement;
-  skippedDoses: readonly SkippedDose[];
+  doseLogs: DoseLogs;
   isNew: boolean;
 }
 
-export function SupplementForm({ supplement, skippedDoses, isNew }: Props): ReactNode {
+export function SupplementForm({ supplement, doseLogs, isNew }: Props): ReactNode {
   const navigation = useNavigation();
   const persons = usePlanPart('persons');
   const switches = useDeviceValue(REMINDER_SWITCHES);
@@ -40,7 +40,7 @@ export function SupplementForm({ supplement, skippedDoses, isNew }: Props): Reac
   const deleteSupplement = useDeleteSupplement(supplement);
   const { form, preview, stockText, setUnit, extractDoseUnit, saveSupplement } = useSupplementForm(
     supplement,
-    skippedDoses,
+    doseLogs,
   );
   const markSaved = useLeaveGuard(form.isDirty);
   const { inputs, setInput } = form;

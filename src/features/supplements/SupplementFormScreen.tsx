@@ -1,7 +1,7 @@
 import { type ReactNode, useState } from 'react';
 import { createBlankSupplement } from '../../core/supplements/supplementFields';
 import { usePlanPart } from '../../data/hooks';
-import { useSkippedDoses } from '../../data/observedQueries';
+import { useDoseLogs } from '../../data/observedQueries';
 import type { ScreenProps } from '../../navigation/routes';
 import { useServices } from '../../services/context';
 import { Loading } from '../../ui/EmptyState';
@@ -22,16 +22,14 @@ export function SupplementFormScreen({ route }: ScreenProps<'SupplementForm'>): 
       ? supplements.find(({ id }) => id === supplementId)
       : primaryPerson && createBlankSupplement(newId(), primaryPerson.id, today),
   );
-  const skippedDoses = useSkippedDoses(supplement ? [supplement] : []);
+  const doseLogs = useDoseLogs(supplement ? [supplement] : []);
   if (!supplement) return <NotFoundScreen recordLabel="supplement" />;
-  if (!skippedDoses) {
+  if (!doseLogs) {
     return (
       <Screen title={supplement.name}>
         <Loading label="Loading the stock…" />
       </Screen>
     );
   }
-  return (
-    <SupplementForm supplement={supplement} skippedDoses={skippedDoses} isNew={!supplementId} />
-  );
+  return <SupplementForm supplement={supplement} doseLogs={doseLogs} isNew={!supplementId} />;
 }

@@ -4,7 +4,7 @@ import { useState } from 'react';
 import { listSupplementExcesses, describeExcess } from '../../core/intake/upperLimits';
 import { put } from '../../core/records/change';
 import { rebaseStock } from '../../core/supplements/editSupplement';
-import type { SkippedDose } from '../../core/supplements/stock';
+import type { DoseLogs } from '../../core/supplements/stock';
 import type { Supplement } from '../../core/supplements/supplement';
 import {
   applySupplementValues,
@@ -36,16 +36,13 @@ interface SupplementFormState {
 
 const PREVIEW_FIELD_NAMES = ['onDays', 'offDays', 'startDate', 'endDate', 'stockAmount'] as const;
 
-export function useSupplementForm(
-  supplement: Supplement,
-  skippedDoses: readonly SkippedDose[],
-): SupplementFormState {
+export function useSupplementForm(supplement: Supplement, doseLogs: DoseLogs): SupplementFormState {
   const format = useFormat();
   const plan = usePlan();
   const commitAction = useCommit();
   const lineage = useOpenedLineage('supplement', supplement.id);
   // Fixed at mount, because the stock field's initial text is derived from it.
-  const [stockContext] = useState({ today: useToday(), skippedDoses });
+  const [stockContext] = useState({ today: useToday(), doseLogs });
   // Held outside the form too, because the definition of the stock field depends on it.
   const [stockUnit, setStockUnit] = useState(supplement.unit);
   const form = useForm(

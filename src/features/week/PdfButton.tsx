@@ -3,7 +3,7 @@ import type { ReactNode } from 'react';
 import { getPageSize } from '../../core/pdf/page';
 import { renderWeekDocument } from '../../core/pdf/weekDocument';
 import { useStore } from '../../data/hooks';
-import { fetchSkippedDoses, findEarliestCountDate } from '../../data/skippedDoses';
+import { fetchDoseLogs, findEarliestCountDate } from '../../data/doseLogs';
 import { useServices } from '../../services/context';
 import { IconButton } from '../../ui/Button';
 import { useFormat } from '../../ui/format';
@@ -22,10 +22,10 @@ export function PdfButton(): ReactNode {
     const plan = store.getOpenPlan();
     const { note } = plan.settings;
     const countDate = findEarliestCountDate(plan.supplements);
-    const skippedDoses = await fetchSkippedDoses(store, plan.id, countDate);
+    const doseLogs = await fetchDoseLogs(store, plan.id, countDate);
     const html = renderWeekDocument(plan, {
       today,
-      skippedDoses,
+      doseLogs,
       format,
       page,
       note: note === store.get(DISMISSED_NOTE) ? '' : note,

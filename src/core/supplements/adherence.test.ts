@@ -88,6 +88,19 @@ describe('computeRecentAdherence', () => {
     );
   });
 
+  it('does not count a paused dose after a correction made once it was resumed', () => {
+    const pausedPlan = { ...clientPlan, supplements: [aSupplement({ pausedFrom: '2027-01-12' })] };
+    const dinnerItem = buildTimeline(clientPlan, '2027-01-12', []).rows[2].item;
+    const [correction] = markItems(clientPlan, [dinnerItem], 'done', new Date('2027-01-13T09:00Z'));
+    const correctedTuesday = mergeDayLogs(
+      markRows(pausedPlan, '2027-01-12', 'done'),
+      correction.data,
+    );
+    expect(
+      computeRecentAdherence(clientPlan, [monday, correctedTuesday, wednesday], TODAY).pct,
+    ).toBe(100);
+  });
+
   it('reports the days without a mark apart from the percentage', () => {
     const friday = markRows(clientPlan, '2027-01-15', 'done');
     expect(computeRecentAdherence(clientPlan, [...logs, friday], TODAY)).toMatchObject({

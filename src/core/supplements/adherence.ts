@@ -68,9 +68,13 @@ export function recentAdherenceFrom(today: LocalDate): LocalDate {
 
 function countDay(schedule: Schedule, { personId, date, marks }: DayLog): DayCounts {
   const itemMarks = Object.values(marks).filter(({ kind }) => kind !== 'water');
-  const latestMark = sortBy(itemMarks, ['markedAt']).at(-1);
   const markedCount = itemMarks.filter(({ state }) => state !== 'cleared').length;
-  const plannedCount = latestMark?.plannedCount ?? countPlannedItems(schedule, personId, date);
+  const storedCounts = itemMarks.flatMap(({ plannedCount }) => plannedCount ?? []);
+  // The lowest, because a correction on the next day stores the count of that day's plan.
+  const plannedCount =
+    storedCounts.length > 0
+      ? Math.min(...storedCounts)
+      : countPlannedItems(schedule, personId, date);
   return {
     date,
     doneCount: itemMarks.filter(({ state }) => state === 'done').length,

@@ -32,7 +32,9 @@ describe('commit', () => {
 
   test('refuses to delete a record with two live versions', async () => {
     await commit(store, [put('meal', aMeal({ name: 'Concurrent edit' }), [])]);
-    await expect(commit(store, [drop('meal', 'meal-d')])).rejects.toThrow('Choose a version first');
+    await expect(commit(store, [drop('meal', 'meal-d')])).rejects.toThrow(
+      /^“.+” was changed in two places/,
+    );
   });
 
   test('deletes a record whose only other version is a deletion', async () => {

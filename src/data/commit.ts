@@ -5,7 +5,7 @@ import type { Plan } from '../core/plan/plan';
 import { PLAN_KINDS } from '../core/records/assemble';
 import type { Change, Kind, Lineage, RecordRef } from '../core/records/change';
 import { applyChanges, invertChanges, type Stamp } from '../core/records/edit';
-import { deletesConflictedRecord } from '../core/records/review';
+import { findConflictedDeletion } from '../core/records/review';
 import { getRecordKey, getShownLineage, groupHeads, type Version } from '../core/records/version';
 import { InputError } from '../core/validation/inputError';
 import type { Batch, Store } from './store';
@@ -34,6 +34,16 @@ async function fetchVersions(
     .filter((version) => recordIds.has(version.id) && keys.has(getRecordKey(version)));
 }
 
+/** A record's other version would be shown next, without the records that were deleted with it. */
+function checkDeletions(versions: readonly Version[], changes: readonly Change[]): void {
+  const record = findConflictedDeletion(versions, changes)?.data;
+  if (!record) return;
+  const subject = 'name' in record ? `“${record.name}”` : 'A measurement';
+  throw new InputError(
+    `${subject} was changed in two places. Choose a version first, with Review on the Week.`,
+  );
+}
+
 /**
  * Adds changes to a batch, and returns the changes that would undo them. Fields and references are
  * validated as the file reader does, so that whatever is stored can be exported and imported.
@@ -50,12 +60,7 @@ export async function prepareChanges(
   }));
   const references = validChanges.flatMap(({ data }) => listReferences(data));
   const before = await fetchVersions(store, batch, planId, [...validChanges, ...references]);
-  // The other version would take its position, after the records that depend on it were deleted.
-  if (deletesConflictedRecord(before, validChanges)) {
-    throw new InputError(
-      'Something here was changed in two places. Choose a version first, with Review on the Week.',
-    );
-  }
+  checkDeletions(before, validChanges);
   const after = applyChanges(before, validChanges, batch);
   checkReferences(validChanges, after, 'plan');
   batch.replace(planId, before, after);

@@ -41,17 +41,19 @@ export function listReviewItems(
   });
 }
 
-/** Whether `changes` delete the shown version of a record that has another, live version in conflict. */
-export function deletesConflictedRecord(
+/** The shown version of the first record that `changes` delete although it has another live version. */
+export function findConflictedDeletion(
   versions: readonly Version[],
   changes: readonly Change[],
-): boolean {
+): Version | undefined {
   const headsByKey = groupHeads(versions);
-  return changes.some((change) => {
-    if (change.data !== null || change.opened || change.kind === 'planEntry') return false;
-    const heads = headsByKey.get(getRecordKey(change));
-    return heads?.some((head) => !head.deleted && !hasSameContent(head, heads[0])) ?? false;
-  });
+  return changes
+    .filter(
+      ({ kind, data, opened }) =>
+        data === null && !opened && kind !== 'planEntry' && kind !== 'dayLog',
+    )
+    .map((change) => headsByKey.get(getRecordKey(change)))
+    .find((heads) => heads?.some((head) => !head.deleted && !hasSameContent(head, heads[0])))?.[0];
 }
 
 /** Resolves a conflict with a version that replaces all of `heads`. */

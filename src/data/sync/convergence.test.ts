@@ -10,7 +10,7 @@ import {
   openSyncedDevices,
 } from '../../../test/unit/support/syncDevice';
 import { drop, put } from '../../core/records/change';
-import { deletesConflictedRecord } from '../../core/records/review';
+import { findConflictedDeletion } from '../../core/records/review';
 import { getRecordKey, groupHeads } from '../../core/records/version';
 
 const TIMEOUT = { ok: false, failure: { reason: 'timeout' } };
@@ -44,7 +44,7 @@ async function runSteps(server, devices, steps) {
   async function saveChange(device, change) {
     const versions = await device.listVersions();
     // The app refuses this change.
-    if (deletesConflictedRecord(versions, [change])) return;
+    if (findConflictedDeletion(versions, [change])) return;
     const heads = groupHeads(versions).get(getRecordKey(change)) ?? [];
     // A day log accumulates its marks.
     if (change.kind !== 'dayLog') overwrittenIds.push(...listEditIds(heads.slice(0, 1)));

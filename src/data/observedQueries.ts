@@ -11,7 +11,7 @@ import { type Client, fetchClients, fetchClientSummary } from './clients';
 import type { VersionFilter } from './database/versionTable';
 import { CLIENT_PLAN_IDS } from './deviceValue';
 import { mayChangeDisputes } from './disputes';
-import { fetchDoseLogs, findEarliestCountDate } from './doseLogs';
+import { changesDoseLogs, fetchDoseLogs, findEarliestCountDate } from './doseLogs';
 import { useDeviceValue, usePlanPart, useStore, useStoreState } from './hooks';
 import type { PlanWrite } from './loadedPlan';
 
@@ -87,10 +87,7 @@ export function useDoseLogs(supplements: readonly Supplement[]): DoseLogs | null
   const from = findEarliestCountDate(supplements);
   const doseLogs = useObserved(
     useCallback(() => fetchDoseLogs(store, planId, from), [store, planId, from]),
-    useCallback(
-      (write: PlanWrite) => write.planId === planId && write.kinds.includes('dayLog'),
-      [planId],
-    ),
+    useCallback((write: PlanWrite) => write.planId === planId && changesDoseLogs(write), [planId]),
   );
   return from ? doseLogs : NO_DOSE_LOGS;
 }

@@ -25,8 +25,10 @@ export function getBlocksPerGram(food: Food): Macros {
   };
 }
 
+const NO_FOODS: FoodIndex = new Map();
+
 /** Pass `ingredientById` where the PRAL is shown: that of a recipe can depend on its ingredients. */
-export function sumItems(items: readonly BalanceItem[], ingredientById?: FoodIndex): Totals {
+export function sumItems(items: readonly BalanceItem[], ingredientById = NO_FOODS): Totals {
   return totalsOf(
     items.map(({ food, grams }) => ({ foodId: food.id, grams })),
     new Map(items.map(({ food }) => [food.id, food])),

@@ -74,11 +74,3 @@ export function toRecipeItems(items: readonly Ingredient[], foodById: FoodIndex)
     .filter(({ grams }) => grams > 0)
     .map(({ food, grams }) => ({ food, grams: Math.max(grams, RANGES.recipeG.min) }));
 }
-
-/** Replaces a recipe food with its ingredients, at any depth. */
-export function expandRecipe(amount: FoodAmount, foodById: FoodIndex): FoodAmount[] {
-  const { recipe } = amount.food;
-  if (!recipe) return [amount];
-  const ingredients = scaleItems(recipe.items, amount.grams / recipe.cookedG, foodById);
-  return ingredients.flatMap((ingredient) => expandRecipe(ingredient, foodById));
-}

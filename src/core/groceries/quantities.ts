@@ -1,6 +1,5 @@
 import { sumBy } from 'es-toolkit/math';
-import { expandRecipe } from '../foods/recipe';
-import type { Food } from '../nutrition/food';
+import { expandRecipes } from '../nutrition/foodUse';
 import type { Plan } from '../plan/plan';
 import { type FoodAmount, scaleItems } from '../plan/plateText';
 import { serveDay, type ServedMeal, serveMeal } from '../plan/serve';
@@ -31,15 +30,12 @@ function serveSelection(plan: Plan, selection: GrocerySelection): ServedMeal[] {
 /** Sums each food over all plates unrounded, then rounds up once. */
 export function computeQuantities(plan: Plan, selection: GrocerySelection): GroceryQuantities {
   const servedMeals = serveSelection(plan, selection);
-  const amounts = servedMeals
-    .flatMap(({ meal, pot }) => scaleItems(meal.items, pot.factor, plan.foodById))
-    .flatMap((amount) => expandRecipe(amount, plan.foodById));
-  const gramsByFood = new Map<Food, number>();
-  for (const { food, grams } of amounts)
-    gramsByFood.set(food, (gramsByFood.get(food) ?? 0) + grams);
+  const amounts = servedMeals.flatMap(({ meal, pot }) =>
+    scaleItems(meal.items, pot.factor, plan.foodById),
+  );
   return {
-    foods: [...gramsByFood]
-      .map(([food, grams]) => ({ food, grams: roundUpToStep(grams) }))
+    foods: expandRecipes(amounts, plan.foodById)
+      .map(({ food, grams }) => ({ food, grams: roundUpToStep(grams) }))
       .filter(({ grams }) => grams > 0),
     extraFatG: roundUpToStep(sumBy(servedMeals, ({ pot }) => pot.extraFatG)),
   };

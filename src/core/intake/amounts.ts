@@ -1,6 +1,6 @@
 import { round, sumBy } from 'es-toolkit/math';
-import { expandRecipe } from '../foods/recipe';
 import type { Food, FoodIndex } from '../nutrition/food';
+import { expandRecipes } from '../nutrition/foodUse';
 import type { NutrientKey } from '../nutrition/nutrients';
 import { type FoodAmount, scaleItems } from '../plan/plateText';
 import type { ServedDay } from '../plan/serve';
@@ -30,12 +30,11 @@ export function listFoodAmounts(
   personId: string,
   foodById: FoodIndex,
 ): FoodAmount[] {
-  return entries.flatMap(({ meal, plates }) => {
+  const amounts = entries.flatMap(({ meal, plates }) => {
     const factor = plates.find(({ person }) => person.id === personId)?.factor ?? 0;
-    return scaleItems(meal.items, factor, foodById)
-      .flatMap((amount) => expandRecipe(amount, foodById))
-      .filter(({ grams }) => grams > 0);
+    return scaleItems(meal.items, factor, foodById);
   });
+  return expandRecipes(amounts, foodById).filter(({ grams }) => grams > 0);
 }
 
 /** Null is unknown. */

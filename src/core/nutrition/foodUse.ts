@@ -1,4 +1,5 @@
 import type { Plan } from '../plan/plan';
+import type { FoodAmount } from '../plan/plateText';
 import { recordById } from '../records/recordById';
 import type { Food, FoodIndex, Ingredient } from './food';
 
@@ -10,6 +11,32 @@ export function foodsBehind(items: readonly Ingredient[], foodById: FoodIndex): 
     for (const { foodId } of food.recipe?.items ?? []) foods.add(recordById(foodById, foodId));
   }
   return [...foods];
+}
+
+function sumByFood(amounts: readonly FoodAmount[]): FoodAmount[] {
+  const gramsByFood = new Map<Food, number>();
+  for (const { food, grams } of amounts)
+    gramsByFood.set(food, (gramsByFood.get(food) ?? 0) + grams);
+  return Array.from(gramsByFood, ([food, grams]) => ({ food, grams }));
+}
+
+/**
+ * One amount for each plain food, with recipes replaced by their ingredients. Each level is summed
+ * before the next, or recipes that share recipes would take exponential time.
+ */
+export function expandRecipes(amounts: readonly FoodAmount[], foodById: FoodIndex): FoodAmount[] {
+  const sums = sumByFood(amounts);
+  if (sums.every(({ food }) => !food.recipe)) return sums;
+  const nextLevel = sums.flatMap((amount) => {
+    const { recipe } = amount.food;
+    if (!recipe) return amount;
+    const factor = amount.grams / recipe.cookedG;
+    return recipe.items.map(({ foodId, grams }) => ({
+      food: recordById(foodById, foodId),
+      grams: grams * factor,
+    }));
+  });
+  return expandRecipes(nextLevel, foodById);
 }
 
 /** The names of the meals and recipes that hold a food, and so block its deletion. */

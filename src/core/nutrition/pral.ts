@@ -1,6 +1,7 @@
 import { sumBy } from 'es-toolkit/math';
 import { recordById } from '../records/recordById';
 import type { Food, FoodIndex } from './food';
+import { expandRecipes } from './foodUse';
 
 /** Potential renal acid load. It is partial when a mineral behind it is unknown. */
 export interface Pral {
@@ -24,7 +25,7 @@ export function pral100(food: Pick<Food, 'protein100' | 'nutrients100'>): Pral {
 
 /**
  * One ingredient with an unknown mineral leaves a recipe without that mineral, so its partial PRAL
- * is summed from the ingredients. That needs all of them in `foodById`.
+ * is summed from the ingredients. `foodById` is the plan's index, or empty where it is not at hand.
  */
 export function computeFoodPral100(
   food: Pick<Food, 'protein100' | 'nutrients100'> & Partial<Pick<Food, 'recipe'>>,
@@ -34,9 +35,13 @@ export function computeFoodPral100(
   const { recipe } = food;
   if (!ownPral.partial || !recipe?.items.every(({ foodId }) => foodById.has(foodId)))
     return ownPral;
+  const amounts = recipe.items.map(({ foodId, grams }) => ({
+    food: recordById(foodById, foodId),
+    grams,
+  }));
   const total = sumBy(
-    recipe.items,
-    ({ foodId, grams }) => grams * computeFoodPral100(recordById(foodById, foodId), foodById).mEq,
+    expandRecipes(amounts, foodById),
+    (amount) => amount.grams * pral100(amount.food).mEq,
   );
   return { mEq: total / recipe.cookedG, partial: true };
 }

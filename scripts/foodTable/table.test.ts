@@ -3,7 +3,7 @@ import { describe, expect, it } from 'vitest';
 import table from '../../assets/food-table.json';
 import { validateRecord } from '../../src/core/exchange/validateRecord';
 import { pral100 } from '../../src/core/nutrition/pral';
-import { totalsOf } from '../../src/core/nutrition/totals';
+import { computeTotals } from '../../src/core/nutrition/totals';
 import { createFoodCatalog } from '../../src/core/search/foodCatalog';
 import { getRowId } from '../../src/core/search/tableRow';
 import { itemsOf } from '../../test/builders';
@@ -56,7 +56,7 @@ describe('assets/food-table.json', () => {
       'usda-11507': 140,
       'usda-04053': 2,
     });
-    expect(totalsOf(items, new Map(foods.map((food) => [food.id, food])))).toMatchObject({
+    expect(computeTotals(items, new Map(foods.map((food) => [food.id, food])))).toMatchObject({
       grams: {
         protein: expect.closeTo(20.99),
         carb: expect.closeTo(28.01),

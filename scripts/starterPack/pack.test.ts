@@ -5,7 +5,7 @@ import { findRuleViolations } from '../../bench/planner/ruleViolations';
 import { readPlanFile } from '../../src/core/exchange/readFile';
 import { MEAL_TYPES } from '../../src/core/nutrition/meal';
 import { pralVerdict } from '../../src/core/nutrition/pral';
-import { totalsOf } from '../../src/core/nutrition/totals';
+import { computeTotals } from '../../src/core/nutrition/totals';
 import { verdictOf } from '../../src/core/nutrition/verdict';
 import { aPlan } from '../../test/builders';
 import { buildStarterPack, PACK_PATH, serializePack } from './pack';
@@ -47,7 +47,9 @@ describe('the starter pack', () => {
   });
 
   it('has mostly alkaline meals', () => {
-    const verdicts = countBy(meals, ({ items }) => pralVerdict(totalsOf(items, foodById).pral));
+    const verdicts = countBy(meals, ({ items }) =>
+      pralVerdict(computeTotals(items, foodById).pral),
+    );
     expect(verdicts.alkaline).toBeGreaterThan(25);
   });
 
@@ -67,7 +69,7 @@ describe('the starter pack', () => {
   it.each(meals)(
     'balances $name with a margin, in whole eggs and slices',
     ({ type, items, method }) => {
-      const totals = totalsOf(items, foodById);
+      const totals = computeTotals(items, foodById);
       const { balanced, fatOffBlocks } = verdictOf(totals, settings);
       expect(balanced).toBe(true);
       expect(Math.abs(totals.ratio - 0.75)).toBeLessThanOrEqual(0.05);

@@ -1,7 +1,7 @@
 import { isEqual } from 'es-toolkit/predicate';
 import type { FoodCategory, FoodIndex, Ingredient } from '../nutrition/food';
 import type { Meal } from '../nutrition/meal';
-import { type Totals, totalsOf } from '../nutrition/totals';
+import { type Totals, computeTotals } from '../nutrition/totals';
 import { type BalanceTarget, verdictOf } from '../nutrition/verdict';
 import { recordById } from '../records/recordById';
 import { RANGES } from '../validation/limits';
@@ -67,10 +67,10 @@ function solveRoundedWeights(
       return { foodId, grams: isScaled ? roundWeight(grams) : grams };
     });
   const items = roundItems(roundGrams);
-  const totals = totalsOf(items, foodById);
+  const totals = computeTotals(items, foodById);
   const isAccurate =
     isAtTargetRatio(totals, target) &&
-    getFatReason(totals, target) === getFatReason(totalsOf(exactItems, foodById), target);
+    getFatReason(totals, target) === getFatReason(computeTotals(exactItems, foodById), target);
   return isAccurate ? items : roundItems(roundToTenths);
 }
 
@@ -80,7 +80,7 @@ export function convertMeal(
   foodById: FoodIndex,
   target: BalanceTarget,
 ): MealConversion {
-  const before = totalsOf(meal.items, foodById);
+  const before = computeTotals(meal.items, foodById);
   const keepMeal = (
     outcome: 'unchanged' | 'skipped',
     reason: ConversionReason | null,
@@ -100,7 +100,7 @@ export function convertMeal(
   );
   if (wasAtTargetRatio && hasSameFatItems) return keepMeal('unchanged', fatReasonBefore);
 
-  const after = totalsOf(items, foodById);
+  const after = computeTotals(items, foodById);
   if (items.some(({ grams }) => grams > RANGES.itemG.max))
     return keepMeal('skipped', 'itemTooHeavy');
   if (after.grams.protein > 2 * before.grams.protein) return keepMeal('skipped', 'proteinDoubled');

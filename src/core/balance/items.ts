@@ -1,6 +1,6 @@
 import { BLOCK_G, type Macros } from '../nutrition/blocks';
 import { type Food, type FoodIndex, netCarbs100 } from '../nutrition/food';
-import { type Totals, totalsOf } from '../nutrition/totals';
+import { type Totals, computeTotals } from '../nutrition/totals';
 import type { BalanceTarget } from '../nutrition/verdict';
 
 export interface BalanceItem {
@@ -29,7 +29,7 @@ const NO_FOODS: FoodIndex = new Map();
 
 /** Pass `ingredientById` where the PRAL is shown: that of a recipe can depend on its ingredients. */
 export function sumItems(items: readonly BalanceItem[], ingredientById = NO_FOODS): Totals {
-  return totalsOf(
+  return computeTotals(
     items.map(({ food, grams }) => ({ foodId: food.id, grams })),
     new Map(items.map(({ food }) => [food.id, food])),
     ingredientById,

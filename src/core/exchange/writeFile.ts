@@ -3,7 +3,7 @@ import { round } from 'es-toolkit/math';
 import { foodsBehind } from '../nutrition/foodUse';
 import type { Meal } from '../nutrition/meal';
 import { computeFoodPral100 } from '../nutrition/pral';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import { sortOldestFirst } from '../people/history';
 import type { Measurement } from '../people/measurement';
 import { requirementsOf } from '../people/requirements';
@@ -48,7 +48,7 @@ function createDerivations(
     },
     food: (food) => ({ pral100: roundToHundredths(computeFoodPral100(food, plan.foodById).mEq) }),
     meal: ({ items }) => {
-      const { blocks, ratio, pral } = totalsOf(items, plan.foodById);
+      const { blocks, ratio, pral } = computeTotals(items, plan.foodById);
       return {
         proteinBlocks: roundToHundredths(blocks.protein),
         carbBlocks: roundToHundredths(blocks.carb),

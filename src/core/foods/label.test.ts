@@ -4,7 +4,7 @@ import { aFood, itemsOf, MEAL_D_FOODS } from '../../../test/builders';
 import { createLabel } from '../../../test/createLabel';
 import { netCarbs100 } from '../nutrition/food';
 import { pral100, pralVerdict } from '../nutrition/pral';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import {
   convertFromLabel,
   convertToLabel,
@@ -114,7 +114,7 @@ describe('unknown minerals', () => {
   test('make the PRAL of a meal partial', () => {
     const foods = [...MEAL_D_FOODS, aFood({ id: 'typed', ...convertFromLabel(chicken) })];
     const foodById = new Map(foods.map((food) => [food.id, food]));
-    expect(totalsOf(itemsOf({ broccoli: 100, typed: 61 }), foodById).pral.partial).toBe(true);
+    expect(computeTotals(itemsOf({ broccoli: 100, typed: 61 }), foodById).pral.partial).toBe(true);
   });
 });
 

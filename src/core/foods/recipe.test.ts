@@ -1,7 +1,7 @@
 import { describe, expect, test } from 'vitest';
 import { aFood, aMeal, aPlan, idsFrom, itemsOf, MEAL_D_FOODS, NOW } from '../../../test/builders';
 import { computeQuantities } from '../groceries/quantities';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import { deleteFood, saveFood } from './editFoods';
 import { computeRecipeValues, containsRecipe, isTooConcentrated, toRecipeItems } from './recipe';
 import { saveRecipe } from './saveRecipe';
@@ -147,7 +147,7 @@ test('Meal D as a recipe keeps its PRAL of −3.9 beside a spice without mineral
   });
   const { foodById } = aPlan({ foods: [...foods, dish] });
 
-  expect(totalsOf(itemsOf({ dish: 250 }), foodById).pral).toEqual({
+  expect(computeTotals(itemsOf({ dish: 250 }), foodById).pral).toEqual({
     mEq: expect.closeTo(-3.9, 1),
     partial: true,
   });

@@ -1,6 +1,6 @@
 import type { Meal, MealType } from '../nutrition/meal';
 import { pralVerdict } from '../nutrition/pral';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import { verdictOf } from '../nutrition/verdict';
 import type { Plan } from '../plan/plan';
 import { paleoStatusOf } from '../planner/suitability';
@@ -24,9 +24,9 @@ function hasTrait(
 ): boolean {
   switch (trait) {
     case 'balanced':
-      return verdictOf(totalsOf(items, foodById), settings).balanced;
+      return verdictOf(computeTotals(items, foodById), settings).balanced;
     case 'alkaline':
-      return pralVerdict(totalsOf(items, foodById).pral) === 'alkaline';
+      return pralVerdict(computeTotals(items, foodById).pral) === 'alkaline';
     case 'paleo':
       return paleoStatusOf(items, foodById).status === 'paleo';
   }

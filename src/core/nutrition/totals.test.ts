@@ -3,12 +3,12 @@ import { describe, expect, it } from 'vitest';
 import { aFood, aMeal, aPlan, format, itemsOf } from '../../../test/builders';
 import { energySplitPct } from './blocks';
 import { pral100 } from './pral';
-import { totalsOf } from './totals';
+import { computeTotals } from './totals';
 import { verdictOf } from './verdict';
 import { imbalanceTexts, pralText, ratioText } from './wording';
 
 const { foodById, settings } = aPlan();
-const mealD = totalsOf(aMeal().items, foodById);
+const mealD = computeTotals(aMeal().items, foodById);
 
 describe('totals of Meal D', () => {
   it('sums protein, net carbohydrate and fat', () => {
@@ -54,11 +54,13 @@ describe('ratio', () => {
   });
 
   it('reads "No carbs" without carbohydrate', () => {
-    expect(ratioText(totalsOf(itemsOf({ chicken: 61 }), foodById).ratio, format)).toBe('No carbs');
+    expect(ratioText(computeTotals(itemsOf({ chicken: 61 }), foodById).ratio, format)).toBe(
+      'No carbs',
+    );
   });
 
   it('stays on target when only the fat is off', () => {
-    const oily = totalsOf(
+    const oily = computeTotals(
       itemsOf({ chicken: 71, broccoli: 100, 'sweet-potato': 140, oil: 5 }),
       foodById,
     );
@@ -84,7 +86,7 @@ describe('PRAL', () => {
 
   it('is partial for a meal that holds a partial food', () => {
     const foods = new Map([['food', aFood({ protein100: 23 })]]);
-    expect(pralText(totalsOf(itemsOf({ food: 100 }), foods).pral, format)).toBe(
+    expect(pralText(computeTotals(itemsOf({ food: 100 }), foods).pral, format)).toBe(
       'PRAL 11.3 partial',
     );
   });
@@ -98,7 +100,7 @@ describe('properties', () => {
       fc.property(
         fc.record({ chicken: anyGrams, broccoli: anyGrams, oil: anyGrams }),
         (weights) => {
-          const { ratio, kcal, pral, blocks } = totalsOf(itemsOf(weights), foodById);
+          const { ratio, kcal, pral, blocks } = computeTotals(itemsOf(weights), foodById);
           expect(
             [ratio ?? 0, kcal, pral.mEq, ...Object.values(blocks)].every(Number.isFinite),
           ).toBe(true);

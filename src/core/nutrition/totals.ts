@@ -16,7 +16,7 @@ export interface Totals {
 const TRACE_CARB_G = 0.05;
 
 /** `ingredientById` resolves the ingredients of the recipes among `items`. */
-export function totalsOf(
+export function computeTotals(
   items: readonly Ingredient[],
   foodById: FoodIndex,
   ingredientById = foodById,

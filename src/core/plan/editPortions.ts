@@ -1,6 +1,6 @@
 import type { FoodIndex } from '../nutrition/food';
 import type { Meal } from '../nutrition/meal';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import { type Change, put } from '../records/change';
 import { recordById } from '../records/recordById';
 import {
@@ -62,7 +62,7 @@ export function stepPortion(
 
 /** Custom portions are valid for one kind only: a 5-block main must not become 5 servings of fruit. */
 function getPortionKind(meal: Meal, foodById: FoodIndex): `${Course}/${PortionUnit}` {
-  return `${courseOf(meal.type)}/${portionUnitOf(totalsOf(meal.items, foodById))}`;
+  return `${courseOf(meal.type)}/${portionUnitOf(computeTotals(meal.items, foodById))}`;
 }
 
 export function replaceEntryMeal(household: Household, entryId: string, meal: Meal): Change[] {

@@ -2,7 +2,7 @@ import { sumBy } from 'es-toolkit/math';
 import { byMacro, energySplitPct, KCAL_PER_G, type Macros } from '../nutrition/blocks';
 import type { Meal } from '../nutrition/meal';
 import type { Pral } from '../nutrition/pral';
-import { type Totals, totalsOf } from '../nutrition/totals';
+import { type Totals, computeTotals } from '../nutrition/totals';
 import type { Person } from '../people/person';
 import { recordById } from '../records/recordById';
 import type { Weekday } from '../time/calendar';
@@ -65,7 +65,7 @@ type Portions = Pick<PlanEntry, 'blockOverride' | 'portions' | 'eatingOut'>;
 type Dish = Pick<ServedMeal, 'meal' | 'totals' | 'unit'>;
 
 function dishOf(meal: Meal, { foodById }: Household): Dish {
-  const totals = totalsOf(meal.items, foodById);
+  const totals = computeTotals(meal.items, foodById);
   return { meal, totals, unit: portionUnitOf(totals) };
 }
 

@@ -2,7 +2,7 @@ import { meanBy } from 'es-toolkit/math';
 import type { Food } from '../nutrition/food';
 import { foodsBehind } from '../nutrition/foodUse';
 import type { Meal } from '../nutrition/meal';
-import { totalsOf } from '../nutrition/totals';
+import { computeTotals } from '../nutrition/totals';
 import { verdictOf } from '../nutrition/verdict';
 import { courseOf, portionUnitOf, slotBlocks } from '../plan/portions';
 import type { Household } from '../plan/serve';
@@ -33,7 +33,7 @@ function getDietRejection(meal: Meal, household: Household): Rejection | null {
 }
 
 export function createCandidate(meal: Meal, household: Household): Candidate {
-  const totals = totalsOf(meal.items, household.foodById);
+  const totals = computeTotals(meal.items, household.foodById);
   const isScaled = portionUnitOf(totals) === 'blocks';
   const meanBlocks = meanBy(household.persons, (person) =>
     slotBlocks(person.dailyBlocks, courseOf(meal.type)),

@@ -1,6 +1,6 @@
 import type { ReactNode } from 'react';
 import { type Meal, MEAL_TYPE_LABELS } from '../../core/nutrition/meal';
-import { totalsOf } from '../../core/nutrition/totals';
+import { computeTotals } from '../../core/nutrition/totals';
 import { verdictOf } from '../../core/nutrition/verdict';
 import { pralText } from '../../core/nutrition/wording';
 import {
@@ -23,7 +23,7 @@ export function MealSummary({ meal }: { meal: Meal }): ReactNode {
   const settings = usePlanPart('settings');
   const persons = usePlanPart('persons');
   const warnings = suitabilityWarnings(computeSuitability(meal.items, { persons, foodById }));
-  const totals = totalsOf(meal.items, foodById);
+  const totals = computeTotals(meal.items, foodById);
   const { ratioOnTarget, balanced } = verdictOf(totals, settings);
   const isOffProgramme =
     settings.programme === 'paleo' && paleoStatusOf(meal.items, foodById).status === 'notPaleo';

@@ -1,10 +1,13 @@
 /**
  * The navigators hide an inactive screen with `display: none`. That discards its layout, and a
  * virtualised list in it then measures 0 px rows and mounts all of them. `content-visibility` also
- * hides the screen from sight, keyboard and screen readers, and keeps the layout.
+ * hides the screen from sight, keyboard and screen readers, and keeps the layout. It is set on
+ * `main`, which is never nested: Chromium can leave nested hidden elements blank for good.
  */
 const INACTIVE_SCREEN_RULE = `
-  [style*='display: none']:has(main) { display: flex !important; content-visibility: hidden; }`;
+  [style*='display: none']:has(main) { display: flex !important; }
+  [aria-hidden=true] main { content-visibility: hidden; }
+  [aria-hidden=true] nav { visibility: hidden; }`;
 
 /**
  * A phone draws only what is in view, and a browser lays out and paints everything. This skips the

@@ -18,7 +18,7 @@ function recordFocus({ target }: FocusEvent): void {
 /** A screen change drops the focus. Tab then continues where it last was in that screen, or at its top. */
 function resumeTabOrderInScreen({ key }: KeyboardEvent): void {
   if (key !== 'Tab' || document.activeElement !== document.body) return;
-  const screen = [...document.querySelectorAll('main')].find((main) => main.checkVisibility());
+  const screen = document.querySelector('main:not([aria-hidden=true] *)');
   const lastFocused = screen && lastFocusedByScreen.get(screen);
   if (lastFocused?.checkVisibility()) return lastFocused.focus();
   const heading = screen?.querySelector('h1');

@@ -63,8 +63,8 @@ function findClippedTexts() {
     .map((element) => element.textContent);
 }
 
-async function checkView({ page }, viewName) {
-  await page.locator('main[aria-busy=false]:visible').waitFor();
+async function checkView({ page, screen }, viewName) {
+  await screen.and(page.locator('[aria-busy=false]')).waitFor();
   const { violations } = await new AxeBuilder({ page })
     .setLegacyMode()
     .options({ resultTypes: ['violations'] })

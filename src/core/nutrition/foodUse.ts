@@ -1,5 +1,5 @@
 import type { Plan } from '../plan/plan';
-import type { FoodAmount } from '../plan/plateText';
+import { type FoodAmount, scaleItems } from '../plan/plateText';
 import { recordById } from '../records/recordById';
 import type { Food, FoodIndex, Ingredient } from './food';
 
@@ -29,12 +29,7 @@ export function expandRecipes(amounts: readonly FoodAmount[], foodById: FoodInde
   if (sums.every(({ food }) => !food.recipe)) return sums;
   const nextLevel = sums.flatMap((amount) => {
     const { recipe } = amount.food;
-    if (!recipe) return amount;
-    const factor = amount.grams / recipe.cookedG;
-    return recipe.items.map(({ foodId, grams }) => ({
-      food: recordById(foodById, foodId),
-      grams: grams * factor,
-    }));
+    return recipe ? scaleItems(recipe.items, amount.grams / recipe.cookedG, foodById) : amount;
   });
   return expandRecipes(nextLevel, foodById);
 }

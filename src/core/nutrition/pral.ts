@@ -1,5 +1,5 @@
 import { sumBy } from 'es-toolkit/math';
-import { recordById } from '../records/recordById';
+import { scaleItems } from '../plan/plateText';
 import type { Food, FoodIndex } from './food';
 import { expandRecipes } from './foodUse';
 
@@ -35,14 +35,8 @@ export function computeFoodPral100(
   const { recipe } = food;
   if (!ownPral.partial || !recipe?.items.every(({ foodId }) => foodById.has(foodId)))
     return ownPral;
-  const amounts = recipe.items.map(({ foodId, grams }) => ({
-    food: recordById(foodById, foodId),
-    grams,
-  }));
-  const total = sumBy(
-    expandRecipes(amounts, foodById),
-    (amount) => amount.grams * pral100(amount.food).mEq,
-  );
+  const amounts = expandRecipes(scaleItems(recipe.items, 1, foodById), foodById);
+  const total = sumBy(amounts, (amount) => amount.grams * pral100(amount.food).mEq);
   return { mEq: total / recipe.cookedG, partial: true };
 }
 
